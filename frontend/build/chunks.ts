@@ -33,44 +33,19 @@ export const chunkGroups: Rolldown.CodeSplittingGroup[] = [
       'common/text',
     ),
   },
-  // What every page of the app loads.
+  // The dashboard, and what most other pages load.
   {
     name: 'app',
     test: matchPaths(
       'src/App',
-      'components/BelowTheFold',
-      'components/Figure.',
-      'components/Loaded',
-      'components/Meter',
-      'components/Page.',
-      'components/Panel',
+      'components/Pager',
+      'components/Segmented/',
+      'components/TableScroll/',
       'hooks/useAction',
-      'hooks/useHasPainted',
       'services/catalogue',
-      'utils/catalogue',
-      'utils/format',
-      'utils/idle',
-      'common/difficulty',
       'common/lesson.',
     ),
   },
-  // What most pages load, but not a question.
-  {
-    name: 'controls',
-    test: matchPaths(
-      'components/Dialog',
-      'components/Field',
-      'components/Form',
-      'components/LinkRow',
-      'components/Pager',
-      'components/Segmented/',
-      'components/StudyMode/ModeLinks',
-      'components/SubscriptionCard',
-      'components/TableScroll/',
-      'data/studyModes',
-      'utils/rounds',
-    ),
-  },
   // A round with its Markdown renderer. KaTeX and the figures load on demand.
-  { name: 'round', test: matchPaths('pages/Exercise/', 'pages/PastRound/') },
+  { name: 'round', test: matchPaths('pages/Exercise/', 'pages/PastRound/', 'Question/warmUp') },
 ];

@@ -19,23 +19,26 @@ export const sharedHead: Plugin = {
   },
 };
 
-/** Saves the round trip that a linked sheet puts before the first paint. */
+/**
+ * Saves the round trip that a linked sheet puts before the first paint. The link stays, disabled:
+ * Vite would otherwise fetch the sheet for the first lazy page, and restyle the document.
+ */
 export function inlineSheets(html: string, bundle: Rolldown.OutputBundle): string {
-  return html.replace(
-    /<link rel="(?:stylesheet|preload" as="style)"[^>]* href="\/([^"]+)">/g,
-    (_link, file: string) => `<style>${(bundle[file] as Rolldown.OutputAsset).source}</style>`,
-  );
+  return html.replace(/<link rel="stylesheet"[^>]* href="\/([^"]+)">/g, (link, file: string) => {
+    const { source } = bundle[file] as Rolldown.OutputAsset;
+    return `<style>${source}</style>${link.replace('>', ' disabled>')}`;
+  });
 }
 
-/** The first paint needs neither the modules nor the manifest, so they don't compete with the font. */
-const LANDING_DEFERRED_TAGS =
-  /<script type="module"[^>]*><\/script>|<link rel="(?:modulepreload|manifest)"[^>]*>/g;
+/** A rendered page's first paint needs neither scripts nor the manifest, which would delay it. */
+const DEFERRED_TAGS =
+  /<script [^>]*src=[^>]*><\/script>|<link rel="(?:modulepreload|manifest)"[^>]*>/g;
 
-/** Moves the matches of `deferredTags` to a template that is activated after the first paint. */
-export function deferTags(html: string, deferredTags: RegExp): string {
-  const template = `<template id="${AFTER_PAINT_TEMPLATE_ID}">${html.match(deferredTags)?.join('')}</template>`;
+/** Moves `DEFERRED_TAGS` to a template that is activated after the first paint. */
+export function deferTags(html: string): string {
+  const template = `<template id="${AFTER_PAINT_TEMPLATE_ID}">${html.match(DEFERRED_TAGS)?.join('')}</template>`;
   return html
-    .replace(deferredTags, '')
+    .replace(DEFERRED_TAGS, '')
     .replace('</body>', `${template}<script>${AFTER_PAINT_SCRIPT}</script></body>`);
 }
 
@@ -54,10 +57,7 @@ export const renderedLanding: Plugin = {
     async handler(html, { path: documentPath, bundle = {} }) {
       if (documentPath !== '/landing.html') return html;
       const { renderLanding } = await importClientModule('/src/landing/render.tsx');
-      const template = inlineSheets(
-        deferTags(removeWorkerRegistration(html), LANDING_DEFERRED_TAGS),
-        bundle,
-      );
+      const template = inlineSheets(deferTags(removeWorkerRegistration(html)), bundle);
       return template.replace('<!-- landing -->', () => renderLanding());
     },
   },

@@ -3,7 +3,6 @@ import { findChunk, listDependencies, TEXT_FONT } from './preloads.ts';
 
 /** The pages that open without a connection once a topic is downloaded. */
 const STUDY_PAGES = [
-  'Dashboard/index',
   'Groups/index',
   'Study/index',
   'Subjects/index',

@@ -5,7 +5,7 @@ import { deferTags, inlineSheets } from './documents.ts';
 /** The one font file that Portuguese text needs. */
 export const TEXT_FONT = 'space-grotesk-latin-wght';
 
-const ENTRY_SCRIPT = /<script type="module"[^>]*><\/script>/g;
+const SESSION_PRELOAD = /<link rel="preload" as="fetch"[^>]*>/;
 
 export const fontPreload: Plugin = {
   name: 'font-preload',
@@ -41,17 +41,25 @@ function renderPreloadTag(fileName: string): string {
   return `<link ${relation} crossorigin href="/${fileName}">`;
 }
 
+function readShell(bundle: Rolldown.OutputBundle): string {
+  return String((bundle['index.html'] as Rolldown.OutputAsset).source);
+}
+
 /** A copy of index.html that downloads the page `modulePath` in parallel with the app. */
 function buildRouteShell(bundle: Rolldown.OutputBundle, modulePath: string): string {
-  const shell = String((bundle['index.html'] as Rolldown.OutputAsset).source);
+  const shell = readShell(bundle);
   const tags = listDependencies(bundle, findChunk(bundle, modulePath))
     .filter((dependency) => !shell.includes(dependency))
     .map(renderPreloadTag);
   return shell.replace('</head>', `${tags.join('')}</head>`);
 }
 
-function addSignOutScript(html: string): string {
-  return html.replace('</head>', `<script>${SIGN_OUT_SCRIPT}</script></head>`);
+/** The server renders the user's dashboard into this shell, so it paints before any module runs. */
+function buildDashboardShell(bundle: Rolldown.OutputBundle): string {
+  const shell = readShell(bundle)
+    .replace(SESSION_PRELOAD, '')
+    .replace('</head>', `<script>${SIGN_OUT_SCRIPT}</script></head>`);
+  return inlineSheets(deferTags(shell), bundle);
 }
 
 /** Emits the shells that page.routes.ts maps paths to. */
@@ -60,11 +68,9 @@ export const routeShells: Plugin = {
   apply: 'build',
   enforce: 'post',
   generateBundle(_options, bundle) {
-    const dashboard = buildRouteShell(bundle, '/src/pages/Dashboard/index.tsx');
     const shells = {
       'exercise.html': buildRouteShell(bundle, '/src/pages/Exercise/index.tsx'),
-      // The server renders the dashboard into this one, so it paints before any module runs.
-      'dashboard.html': inlineSheets(deferTags(addSignOutScript(dashboard), ENTRY_SCRIPT), bundle),
+      'dashboard.html': buildDashboardShell(bundle),
     };
     for (const [fileName, source] of Object.entries(shells))
       this.emitFile({ type: 'asset', fileName, source });

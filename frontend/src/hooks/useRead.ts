@@ -1,7 +1,13 @@
-import { useQuery, type QueryKey, type UseQueryOptions } from '@tanstack/react-query';
+import {
+  useQuery,
+  type QueryFunction,
+  type QueryKey,
+  type UseQueryOptions,
+} from '@tanstack/react-query';
 import { use, useCallback, useId } from 'react';
 import { SessionContext } from '../contexts/SessionContext.tsx';
 import { queryClient } from '../services/queryClient.ts';
+import { waitForNextTask } from '../utils/idle.ts';
 
 export interface Read<T> {
   /** After a failure, the last content that was loaded under the same key. */
@@ -25,6 +31,23 @@ export function refreshRead(key: string): void {
   void queryClient.invalidateQueries({ queryKey: [key], refetchType: 'all' });
 }
 
+/** A refresh yields to the frame that paints the cached content, since a request is slow to build. */
+function createQueryFunction<T>(load: () => Promise<T>): QueryFunction<T> {
+  return async ({ queryKey }) => {
+    if (queryClient.getQueryData(queryKey) !== undefined) await waitForNextTask();
+    return load();
+  };
+}
+
+/** Loads the read named `key` for the account `userId`, unless it is cached. */
+export function prefetchRead<T>(key: string, userId: string, load: () => Promise<T>): void {
+  void queryClient.prefetchQuery({
+    queryKey: buildQueryKey(key, userId),
+    queryFn: createQueryFunction(load),
+    staleTime: Infinity,
+  });
+}
+
 function useAccountQuery<T>(key: string, options: Omit<UseQueryOptions<T>, 'queryKey'>): Read<T> {
   const queryKey = buildQueryKey(key, use(SessionContext)?.user?.id);
   const { data, error, isFetching, isFetchedAfterMount, refetch } = useQuery({
@@ -42,7 +65,7 @@ function useAccountQuery<T>(key: string, options: Omit<UseQueryOptions<T>, 'quer
  * no side effect and must not resolve to `undefined`.
  */
 export function useRead<T>(key: string, load: () => Promise<T>): Read<T> {
-  return useAccountQuery(key, { queryFn: () => load() });
+  return useAccountQuery(key, { queryFn: createQueryFunction(load) });
 }
 
 /**

@@ -4,15 +4,14 @@ import { preloadPage } from '../routes/page.tsx';
 import { runWhenIdle } from '../utils/idle.ts';
 
 async function prefetchRound(path: string): Promise<void> {
-  const [{ preloadCodeFont, preloadMath }] = await Promise.all([
-    import('../components/RichText/index.tsx'),
+  const [{ warmUpQuestion }] = await Promise.all([
+    import('../components/Question/warmUp.tsx'),
     preloadPage(routes, path),
   ]);
-  // The timer is set in the code font.
-  await Promise.all([preloadMath(), preloadCodeFont()]);
+  await warmUpQuestion();
 }
 
-/** While the student chooses, fetches the page at `path`, KaTeX and its fonts. */
+/** While the student chooses, fetches the page at `path`, KaTeX and the figures' code. */
 export function useRoundPrefetch(path: string): void {
   // The page itself reports code that fails to arrive.
   useEffect(() => runWhenIdle(() => prefetchRound(path).catch(() => {})), [path]);

@@ -1,4 +1,4 @@
-import { useDeferredValue, useMemo } from 'react';
+import { useMemo } from 'react';
 import { useStore } from '../utils/store.ts';
 import { answerOutcomes } from './answerOutbox.ts';
 import { outbox } from './outbox.ts';
@@ -14,8 +14,7 @@ export function hasUnansweredItems(round: PlayableRound): boolean {
 
 /** The round's items, updated as answers are queued and verdicts arrive. */
 export function usePlayedItems(round: PlayableRound): PlayedItem[] {
-  // Chromium holds a request until the tap's frame is painted, so that frame must stay cheap.
-  const entries = useDeferredValue(useStore(outbox));
+  const entries = useStore(outbox);
   const outcomes = useStore(answerOutcomes);
   return useMemo(() => mergeLocalAnswers(round, entries, outcomes), [round, entries, outcomes]);
 }

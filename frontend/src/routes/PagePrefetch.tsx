@@ -2,30 +2,19 @@ import { DEFAULT_PERIOD } from '@crivo/common/report.ts';
 import { useEffect } from 'react';
 import { useLocation } from 'react-router-dom';
 import { useSession } from '../contexts/SessionContext.tsx';
-import { buildQueryKey } from '../hooks/useRead.ts';
-import { queryClient } from '../services/queryClient.ts';
+import { prefetchRead } from '../hooks/useRead.ts';
 import { fetchReport } from '../services/reports.ts';
 import { runWhenIdle } from '../utils/idle.ts';
+import { buildReportKey } from '../utils/progressReads.ts';
 import { routes } from './index.tsx';
 import { preloadPage } from './page.tsx';
 
 /** Small pages that lie on the way to a round, or a tab away. */
-const COMMON_PATHS = [
-  '/dashboard',
-  '/groups',
-  '/subjects/id',
-  '/topics/id/id',
-  '/study',
-  '/reports',
-];
+const COMMON_PATHS = ['/groups', '/subjects/id', '/topics/id/id', '/study', '/reports'];
 
 function prefetchPages(userId: string): void {
   for (const path of COMMON_PATHS) void preloadPage(routes, path);
-  void queryClient.prefetchQuery({
-    queryKey: buildQueryKey(`report-${DEFAULT_PERIOD}`, userId),
-    queryFn: () => fetchReport(DEFAULT_PERIOD),
-    staleTime: Infinity,
-  });
+  prefetchRead(buildReportKey(DEFAULT_PERIOD), userId, () => fetchReport(DEFAULT_PERIOD));
 }
 
 /** Fetches the code of `COMMON_PATHS`, and the report, once the user is on the dashboard. */

@@ -9,6 +9,11 @@ function Opened({ screen: Screen }: { screen: ComponentType }): ReactNode {
   return <Screen />;
 }
 
+/** A route whose page is part of the app's own chunk. */
+export function eagerPage(path: string, screen: ComponentType): RouteObject {
+  return { path, element: <Opened screen={screen} /> };
+}
+
 /**
  * A route whose page is fetched when it is first visited. React.lazy would do, but Suspense holds
  * its fallback for 300 ms even when the code has arrived.

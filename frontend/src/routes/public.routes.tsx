@@ -1,13 +1,14 @@
 import type { RouteObject } from 'react-router-dom';
 import { LandingOrUser } from '../components/Guards.tsx';
-import { page } from './page.tsx';
+import { Dashboard } from '../pages/Dashboard/index.tsx';
+import { eagerPage, page } from './page.tsx';
 
 const landing = page('', async () => (await import('../pages/Landing/index.tsx')).Landing);
 
 export const publicRoutes: RouteObject[] = [
   {
     element: <LandingOrUser landing={landing.element} />,
-    children: [page('/', async () => (await import('../pages/Dashboard/index.tsx')).Dashboard)],
+    children: [eagerPage('/', Dashboard)],
   },
   page('help', async () => (await import('../pages/Help/index.tsx')).Help),
   ...(['terms', 'privacy', 'compliance', 'lgpd'] as const).map((path) =>

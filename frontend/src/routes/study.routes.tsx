@@ -1,8 +1,9 @@
 import { Navigate, type RouteObject } from 'react-router-dom';
-import { page } from './page.tsx';
+import { Dashboard } from '../pages/Dashboard/index.tsx';
+import { eagerPage, page } from './page.tsx';
 
 export const studyRoutes: RouteObject[] = [
-  page('dashboard', async () => (await import('../pages/Dashboard/index.tsx')).Dashboard),
+  eagerPage('dashboard', Dashboard),
   page('groups', async () => (await import('../pages/Groups/index.tsx')).Groups),
   page('study', async () => (await import('../pages/Study/index.tsx')).Study),
   { path: 'subjects', element: <Navigate to="/groups" replace /> },

@@ -5,7 +5,8 @@ import { createStore } from '../utils/store.ts';
 const PROBE_EVERY_MS = 3_000;
 const RETRY_AFTER_MS = 600;
 
-export const http = axios.create({ baseURL: '/api', timeout: 20_000 });
+// The API has no XSRF cookie, and axios's look-up of one holds each request until the next frame.
+export const http = axios.create({ baseURL: '/api', timeout: 20_000, withXSRFToken: false });
 
 /** False from a call that got no answer from the app until one does. */
 export const serverReachable = createStore(true);

@@ -20,28 +20,15 @@
   color: var(--on-pen);
 }
 
-.button--primary:hover {
-  background: var(--pen-hover);
-}
-
 .button--secondary {
   border-color: var(--line);
   background: var(--field);
   color: var(--ink);
 }
 
-.button--secondary:hover {
-  border-color: var(--pen-ink);
-  color: var(--pen-ink);
-}
-
 .button--quiet {
   background: none;
   color: var(--pen-ink);
-}
-
-.button--quiet:hover {
-  background: var(--pen-tint);
 }
 
 .button--danger {
@@ -62,6 +49,22 @@
 
 .button--wide {
   width: 100%;
+}
+
+/* A touch would keep these on, and repaint the button before its click is dispatched. */
+@media (hover: hover) {
+  .button--primary:hover {
+    background: var(--pen-hover);
+  }
+
+  .button--secondary:hover {
+    border-color: var(--pen-ink);
+    color: var(--pen-ink);
+  }
+
+  .button--quiet:hover {
+    background: var(--pen-tint);
+  }
 }
 
 .button:disabled {

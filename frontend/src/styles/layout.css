@@ -1,7 +1,8 @@
 .page {
+  --page-gap: 16px;
   display: grid;
   grid-template-columns: minmax(0, 1fr);
-  gap: 16px;
+  gap: var(--page-gap);
   max-width: 1200px;
   margin-inline: auto;
   padding: 24px 24px 48px;

@@ -11,6 +11,11 @@ export function runWhenIdle(task: () => void): () => void {
   return () => cancelIdleCallback(handle);
 }
 
+/** Unlike `waitForPaint`, it also resolves in a hidden tab. */
+export function waitForNextTask(): Promise<void> {
+  return new Promise((resolve) => setTimeout(resolve));
+}
+
 export function waitForPaint(): Promise<void> {
   return new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve)));
 }

@@ -57,3 +57,7 @@ export async function preloadFigure(info: string): Promise<boolean> {
   const modules = await Promise.all(chunks.map((chunk) => chunk.load()));
   return !modules.includes(undefined);
 }
+
+export async function preloadAllFigures(): Promise<void> {
+  await Promise.all([viewChunk, ...Object.values(LAYOUT_CHUNKS)].map((chunk) => chunk.load()));
+}

@@ -1,6 +1,7 @@
 import { useEffect, useRef } from 'react';
 import { useLocation } from 'react-router-dom';
 import { useSession } from '../../contexts/SessionContext.tsx';
+import { waitForNextTask } from '../../utils/idle.ts';
 
 const REFRESH_INTERVAL_MS = 30_000;
 
@@ -15,7 +16,7 @@ export function useSessionRefresh(): void {
   const previousPathname = useRef(pathname);
 
   useEffect(() => {
-    if (isSignedIn && previousPathname.current !== pathname) void refresh();
+    if (isSignedIn && previousPathname.current !== pathname) void waitForNextTask().then(refresh);
     previousPathname.current = pathname;
   }, [isSignedIn, pathname, refresh]);
 

@@ -25,9 +25,11 @@
   white-space: nowrap;
 }
 
-.levels__link:hover {
-  border-color: var(--pen-ink);
-  background: var(--pen-tint);
+@media (hover: hover) {
+  .levels__link:hover {
+    border-color: var(--pen-ink);
+    background: var(--pen-tint);
+  }
 }
 
 .levels__pips {

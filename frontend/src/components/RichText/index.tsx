@@ -6,7 +6,7 @@ import { Markup } from './Markup.tsx';
 import { useTypesetter } from './math/useTypesetter.ts';
 import './richText.css';
 
-export { preloadCodeFont, preloadMath, preloadRichText, prepareRichText } from './preload.ts';
+export { preloadRichText, prepareRichText } from './preload.ts';
 
 interface RichTextProps {
   text: string;

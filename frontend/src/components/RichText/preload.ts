@@ -6,14 +6,11 @@ import { getTypesetter, loadMathEngine, mathEngine } from './math/engine.ts';
 import { loadMathFonts } from './math/fonts.ts';
 import { usesChemistry } from './math/tex.ts';
 
-/** Runs the commonest paths of the parser and of KaTeX, which are slowest the first time. */
-const WARM_UP_TEXT = '**a** $f(x_1) = \\frac{x^2}{\\sqrt{2}} \\cdot 3,5\\,\\text{m}$';
-
 async function preloadFormulas(text: string): Promise<void> {
   await Promise.allSettled([loadMathEngine(usesChemistry(text)), loadMathFonts(text)]);
 }
 
-export async function preloadCodeFont(): Promise<void> {
+async function preloadCodeFont(): Promise<void> {
   const family = getComputedStyle(document.body).getPropertyValue('--font-mono');
   // The sample letter picks the Latin subset; the default, a space, is in all of them.
   await document.fonts.load(`1em ${family}`, 'a');
@@ -39,10 +36,4 @@ export function prepareRichText(text: string, inline = false): void {
   getElements(text, mode);
   for (const formula of formulasIn(text).slice(0, getNodeLimit('formula', mode)))
     getTypesetter(mathEngine.get(), usesChemistry(formula.tex))?.(formula, inline);
-}
-
-/** Fetches KaTeX with its usual fonts and warms it up, before any text is known. Never rejects. */
-export async function preloadMath(): Promise<void> {
-  await preloadFormulas('');
-  prepareRichText(WARM_UP_TEXT, true);
 }

@@ -197,8 +197,3 @@
   position: static;
   margin-left: 2em;
 }
-
-/* A formula with a name needs no MathML, which is slow to lay out even when it is hidden. */
-.rich-text__formula > [role='img'] .katex-mathml {
-  display: none;
-}

@@ -1,13 +1,14 @@
 import type { Round, RoundItem } from '@crivo/common/round.ts';
-import { useEffect, useEffectEvent, type ReactNode } from 'react';
+import { startTransition, useEffect, useEffectEvent, useState, type ReactNode } from 'react';
 import { usePageTitle } from '../../hooks/usePageTitle.ts';
 import { countItems } from '../../offline/playedItems.ts';
 import { formatPercent } from '../../utils/format.ts';
+import { runWhenIdle } from '../../utils/idle.ts';
 import { toast } from '../../utils/toast.ts';
 import { usePreparedQuestions } from '../Question/usePreparedQuestions.ts';
 import { RoundHeader } from './RoundHeader.tsx';
 import { Turn } from './Turn.tsx';
-import { usePlay } from './usePlay.ts';
+import { usePlay, type Play } from './usePlay.ts';
 import './round.css';
 
 export interface RoundFraming<R extends Round> {
@@ -35,6 +36,17 @@ function announceResult(items: RoundItem[]): void {
   );
 }
 
+/** The current item's index and, while the student reads its solution, the next item's. */
+function useTurnIndexes({ item, index, nextIndex }: Play): number[] {
+  const [preparedIndex, setPreparedIndex] = useState<number>();
+  const hasVerdict = item.verdict !== null;
+  useEffect(() => {
+    if (!hasVerdict || nextIndex < 0) return;
+    return runWhenIdle(() => startTransition(() => setPreparedIndex(nextIndex)));
+  }, [hasVerdict, nextIndex]);
+  return preparedIndex === nextIndex ? [index, nextIndex] : [index];
+}
+
 /** Plays the items of `round` in any mode. Every answer goes through the outbox. */
 export function RoundPlayer<R extends Round>({
   round,
@@ -49,6 +61,7 @@ export function RoundPlayer<R extends Round>({
   usePageTitle(title);
   const play = usePlay(round, onRefused);
   usePreparedQuestions(round.items, round.items[play.nextIndex]);
+  const turnIndexes = useTurnIndexes(play);
 
   const isComplete = play.items.every(({ answered }) => answered);
   const handleLastAnswer = useEffectEvent(() => onLastAnswer?.());
@@ -65,7 +78,9 @@ export function RoundPlayer<R extends Round>({
     <div className="page page--narrow page--focused round">
       <RoundHeader title={title} backTo={backTo} play={play} onRestart={onRestart} />
       {remark?.(round, play.item)}
-      <Turn key={play.index} roundId={round.id} play={play} onFinish={finish} />
+      {turnIndexes.map((index) => (
+        <Turn key={index} roundId={round.id} play={play} index={index} onFinish={finish} />
+      ))}
     </div>
   );
 }

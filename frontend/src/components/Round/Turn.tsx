@@ -1,17 +1,12 @@
 import type { RoundItem, Verdict } from '@crivo/common/round.ts';
 import { optionLetter } from '@crivo/common/text.ts';
 import { Lightbulb } from 'lucide-react';
-import {
-  startTransition,
-  useEffect,
-  useLayoutEffect,
-  useRef,
-  useState,
-  type ReactNode,
-} from 'react';
+import { useEffect, useLayoutEffect, useRef, useState, type ReactNode } from 'react';
 import { useHasPainted } from '../../hooks/useHasPainted.ts';
 import { useShortcut } from '../../hooks/useShortcut.ts';
+import type { PlayedItem } from '../../offline/playedItems.ts';
 import { serverReachable } from '../../services/http.ts';
+import { runWhenIdle } from '../../utils/idle.ts';
 import { useStore } from '../../utils/store.ts';
 import { dismissToast, toast } from '../../utils/toast.ts';
 import { Button } from '../Button.tsx';
@@ -29,15 +24,21 @@ import { PendingNotice, VerdictNotice } from './VerdictNotice.tsx';
 /** After this long without a verdict, the student may go on. */
 const VERDICT_TIMEOUT_MS = 3_000;
 
+/** A ref. The browser lays out hidden content only when it is measured, and keeps the result. */
+function layOutWhenIdle(element: HTMLElement): () => void {
+  return runWhenIdle(() => element.getBoundingClientRect());
+}
+
 function reveal(outcome: HTMLElement | null): void {
   outcome?.focus({ preventScroll: true });
   outcome?.scrollIntoView({ block: 'nearest' });
 }
 
-/** Typesetting the solution takes far longer than the verdict, which therefore paints first. */
+/** The solution and the toast take far longer than the verdict, which therefore paints first. */
 function Outcome({ item, verdict }: { item: RoundItem; verdict: Verdict }): ReactNode {
   const container = useRef<HTMLDivElement>(null);
   const hasPainted = useHasPainted();
+  useVerdictToast(hasPainted && !verdict.annulled ? verdict.correct : undefined);
   useLayoutEffect(() => {
     if (hasPainted) reveal(container.current);
   }, [hasPainted]);
@@ -63,12 +64,15 @@ function useVerdictToast(isCorrect: boolean | undefined): void {
 interface TurnProps {
   roundId: string;
   play: Play;
+  /** The turn is hidden, and laid out in advance, until `play.index` reaches it. */
+  index: number;
   onFinish(): void;
 }
 
 /** One question of a round: choosing, the verdict, and the way on. */
-export function Turn({ roundId, play, onFinish }: TurnProps): ReactNode {
-  const { item } = play;
+export function Turn({ roundId, play, index, onFinish }: TurnProps): ReactNode {
+  const item = play.items[index] as PlayedItem;
+  const isCurrent = index === play.index;
   const { verdict, answered } = item;
   const [selection, setSelection] = useState<number | null>(null);
   const [hintUsed, openHint] = useHint(roundId, item);
@@ -76,10 +80,9 @@ export function Turn({ roundId, play, onFinish }: TurnProps): ReactNode {
   const isBusy = useStore(serverReachable) && isSending && !verdict;
   const isLast = play.nextIndex < 0;
   const onward = isLast ? 'Finalizar Sessão' : 'Próximo Exercício';
-  useVerdictToast(verdict?.annulled ? undefined : verdict?.correct);
 
   async function confirm(choice: number | null): Promise<void> {
-    startTransition(() => setSending(true));
+    setSending(true);
     const timeout = new Promise((resolve) => setTimeout(resolve, VERDICT_TIMEOUT_MS));
     await Promise.race([play.confirm({ choice, hintUsed }), timeout]);
     setSending(false);
@@ -92,7 +95,7 @@ export function Turn({ roundId, play, onFinish }: TurnProps): ReactNode {
   }
 
   useShortcut((event, target) => {
-    if (event.key !== 'Enter' || target.closest('a, button, summary')) return;
+    if (!isCurrent || event.key !== 'Enter' || target.closest('a, button, summary')) return;
     event.preventDefault();
     // A key held down would confirm and then skip the explanation.
     if (!event.repeat) proceed();
@@ -101,10 +104,10 @@ export function Turn({ roundId, play, onFinish }: TurnProps): ReactNode {
   const isSettled = answered && !isBusy;
   return (
     <>
-      <section className="card stack round__card">
+      <section className="card stack round__card" hidden={!isCurrent}>
         <div className="round__card-header">
-          <h2 ref={arrive} tabIndex={-1} className="round__count">
-            Exercício {play.index + 1} de {play.items.length}
+          <h2 ref={isCurrent ? arrive : layOutWhenIdle} tabIndex={-1} className="round__count">
+            Exercício {index + 1} de {play.items.length}
           </h2>
           {item.hint && !hintUsed && !answered && (
             <Button variant="quiet" small icon={Lightbulb} onClick={openHint}>
@@ -125,7 +128,7 @@ export function Turn({ roundId, play, onFinish }: TurnProps): ReactNode {
           choice={answered ? (item.attempt?.choice ?? null) : selection}
           correctChoice={verdict?.correctChoice}
           onChoose={answered ? undefined : setSelection}
-          shortcuts
+          shortcuts={isCurrent}
         >
           {hintUsed && item.hint && (
             <div ref={reveal} tabIndex={-1}>
@@ -145,20 +148,22 @@ export function Turn({ roundId, play, onFinish }: TurnProps): ReactNode {
           </div>
         )}
       </section>
-      <QuestionBar>
-        <p className="caption round__keys">
-          <kbd>A</kbd> a <kbd>{optionLetter(item.options.length - 1)}</kbd> escolhem ·{' '}
-          <kbd>Shift</kbd> + letra risca · <kbd>Enter</kbd> confirma e avança
-        </p>
-        {!isSettled && (
-          <Button variant="secondary" disabled={isBusy} onClick={() => confirm(null)}>
-            Não sei
+      {isCurrent && (
+        <QuestionBar>
+          <p className="caption round__keys">
+            <kbd>A</kbd> a <kbd>{optionLetter(item.options.length - 1)}</kbd> escolhem ·{' '}
+            <kbd>Shift</kbd> + letra risca · <kbd>Enter</kbd> confirma e avança
+          </p>
+          {!isSettled && (
+            <Button variant="secondary" disabled={isBusy} onClick={() => confirm(null)}>
+              Não sei
+            </Button>
+          )}
+          <Button busy={isBusy} disabled={!answered && selection === null} onClick={proceed}>
+            {isSettled ? onward : 'Confirmar Resposta'}
           </Button>
-        )}
-        <Button busy={isBusy} disabled={!answered && selection === null} onClick={proceed}>
-          {isSettled ? onward : 'Confirmar Resposta'}
-        </Button>
-      </QuestionBar>
+        </QuestionBar>
+      )}
     </>
   );
 }

@@ -44,6 +44,20 @@
   padding: 20px 24px;
 }
 
+/* The next question. It keeps its width, so that showing it needs no new layout of its content. */
+.round__card[hidden] {
+  display: none;
+
+  @supports (content-visibility: hidden) {
+    display: grid;
+    height: 0;
+    margin-top: calc(-1 * var(--page-gap));
+    padding-block: 0;
+    border-block-width: 0;
+    content-visibility: hidden;
+  }
+}
+
 .round__card-header {
   display: flex;
   align-items: center;
@@ -86,7 +100,7 @@
 /* Five options and the sticky bar fit a window 800 px high. */
 @media (min-width: 641px) {
   .page.round {
-    gap: 12px;
+    --page-gap: 12px;
     padding-top: 8px;
   }
 }

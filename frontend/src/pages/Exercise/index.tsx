@@ -8,8 +8,8 @@ import { useParams, type Params } from 'react-router-dom';
 import { ButtonLink } from '../../components/Button.tsx';
 import { RoundScreen } from '../../components/Round/index.tsx';
 import { StatePage } from '../../components/States.tsx';
+import { requestPractice } from '../../offline/earlyPractice.ts';
 import { SAMPLE_FILE_URL } from '../../services/catalogue.ts';
-import { enterPractice } from '../../services/practice.ts';
 import { cataloguePath, exercisePath } from '../../utils/catalogue.ts';
 import { getRoundTitle } from '../../utils/rounds.ts';
 import { toast } from '../../utils/toast.ts';
@@ -49,7 +49,7 @@ export function Exercise(): ReactNode {
       key={exercisePath(place)}
       getFraming={(round) => ({ title: getRoundTitle(round), backTo })}
       offlineFallback={place.topicId && <DownloadRedirect {...place} topicId={place.topicId} />}
-      enter={(restart) => enterPractice({ ...place, restart })}
+      enter={(restart) => requestPractice({ ...place, restart })}
       refusalPages={{
         no_exercises: (
           <StatePage

@@ -16,6 +16,7 @@ import { Segmented } from '../../components/Segmented/index.tsx';
 import { EmptyState } from '../../components/States.tsx';
 import { useRead, type Read } from '../../hooks/useRead.ts';
 import { fetchReport } from '../../services/reports.ts';
+import { buildReportKey } from '../../utils/progressReads.ts';
 import { AccuracyRing } from './AccuracyRing.tsx';
 import { AccuracyTrend } from './AccuracyTrend.tsx';
 import { Achievements } from './Achievements.tsx';
@@ -33,7 +34,7 @@ const PERIOD_OPTIONS = REPORT_PERIODS.map((value) => ({
 
 /** Keeps the previous period on screen until the next one arrives; each panel names its own. */
 function useReport(period: ReportPeriod): Read<Report> {
-  const read = useRead(`report-${period}`, () => fetchReport(period));
+  const read = useRead(buildReportKey(period), () => fetchReport(period));
   const [shown, setShown] = useState(read.data);
   if (read.data && read.data !== shown) setShown(read.data);
   return { ...read, data: shown };

@@ -11,7 +11,8 @@ import { DownloadButton } from '../../components/Download/DownloadButton.tsx';
 import { IconTile } from '../../components/IconTile.tsx';
 import { LevelLink } from '../../components/LevelLink/index.tsx';
 import { Mastery } from '../../components/Mastery/index.tsx';
-import { exercisePath, sum } from '../../utils/catalogue.ts';
+import { buildPracticeLink } from '../../offline/earlyPractice.ts';
+import { sum } from '../../utils/catalogue.ts';
 import { countOf } from '../../utils/format.ts';
 
 interface TopicCardProps {
@@ -41,7 +42,7 @@ export function TopicCard({ subjectId, topic, levelCounts, progress }: TopicCard
               <LevelLink
                 key={difficulty}
                 difficulty={difficulty}
-                to={exercisePath({ ...place, difficulty })}
+                {...buildPracticeLink({ ...place, difficulty })}
                 caption={levelCounts && countOf(levelCounts[level] ?? 0, 'exercício')}
                 isDone={levelProgress !== undefined && isLevelDone(levelProgress)}
               />
@@ -51,7 +52,12 @@ export function TopicCard({ subjectId, topic, levelCounts, progress }: TopicCard
             <ButtonLink to={getLessonPath(place)} variant="secondary" small icon={BookOpen}>
               Ler a aula
             </ButtonLink>
-            <ButtonLink to={exercisePath(place)} variant="secondary" small icon={Shuffle}>
+            <ButtonLink
+              {...buildPracticeLink({ ...place, difficulty: null })}
+              variant="secondary"
+              small
+              icon={Shuffle}
+            >
               Misturar os níveis
             </ButtonLink>
             <DownloadButton topic={place} />

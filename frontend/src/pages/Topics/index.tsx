@@ -11,6 +11,7 @@ import { RetryNotice } from '../../components/Loaded.tsx';
 import { Page } from '../../components/Page.tsx';
 import { useRead } from '../../hooks/useRead.ts';
 import { useRoundPrefetch } from '../../hooks/useRoundPrefetch.ts';
+import { buildPracticeLink } from '../../offline/earlyPractice.ts';
 import { fetchBankCounts } from '../../services/catalogue.ts';
 import { fetchSubjectProgress } from '../../services/reports.ts';
 import { exercisePath } from '../../utils/catalogue.ts';
@@ -37,7 +38,10 @@ function SubjectTopics({ group, subject }: { group: Group; subject: Subject }): 
       lead={sizeLine(countOf(subject.topics.length, 'tópico'), counts.data, [subject])}
       back={{ to: `/subjects/${group.id}`, label: 'Voltar às Disciplinas' }}
       actions={
-        <ButtonLink to={exercisePath({ subjectId: subject.id })} icon={Shuffle}>
+        <ButtonLink
+          {...buildPracticeLink({ subjectId: subject.id, topicId: null, difficulty: null })}
+          icon={Shuffle}
+        >
           Praticar todos os tópicos
         </ButtonLink>
       }

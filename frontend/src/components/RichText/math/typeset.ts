@@ -41,10 +41,12 @@ function renderHtml(
   }
 }
 
-function describeFormula(html: string): string {
-  const mathml = html.slice(html.indexOf('<math'), html.indexOf('</math>'));
+/** Replaces the formula's MathML, which is slow to parse and to lay out, with a name. */
+function nameFormula(html: string, tex: string): TypesetFormula {
+  const mathml = html.slice(html.indexOf('<math'), html.indexOf('</math>') + '</math>'.length);
   const [math] = fromHtmlIsomorphic(mathml, { fragment: true }).children;
-  return math?.type === 'element' ? spoken(math) : '';
+  const name = math?.type === 'element' ? spoken(math) : '';
+  return { html: html.replace(mathml, ''), name: name || tex };
 }
 
 export function createTypesetter(katex: typeof Katex): Typeset {
@@ -53,8 +55,8 @@ export function createTypesetter(katex: typeof Katex): Typeset {
     const key = `${formula.display}/${inOption}/${formula.tex}`;
     if (!cache.has(key)) {
       const html = renderHtml(katex, formula, inOption);
-      const name = html && inOption ? describeFormula(html) || formula.tex : undefined;
-      cache.set(key, html ? { html, name } : null);
+      if (!html) cache.set(key, null);
+      else cache.set(key, inOption ? nameFormula(html, formula.tex) : { html });
     }
     return cache.get(key) ?? null;
   };

@@ -30,9 +30,9 @@ export function inlineSheets(html: string, bundle: Rolldown.OutputBundle): strin
   });
 }
 
-/** A rendered page's first paint needs neither scripts nor the manifest, which would delay it. */
+/** A rendered page's first paint needs neither the modules nor the manifest, which would delay it. */
 const DEFERRED_TAGS =
-  /<script [^>]*src=[^>]*><\/script>|<link rel="(?:modulepreload|manifest)"[^>]*>/g;
+  /<script type="module"[^>]*><\/script>|<link rel="(?:modulepreload|manifest)"[^>]*>/g;
 
 /** Moves `DEFERRED_TAGS` to a template that is activated after the first paint. */
 export function deferTags(html: string): string {

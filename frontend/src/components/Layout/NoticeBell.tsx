@@ -1,8 +1,12 @@
 import { Bell } from 'lucide-react';
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { Link } from 'react-router-dom';
 
-export function NoticeBell({ unreadCount }: { unreadCount: number }): ReactNode {
+export const NoticeBell = memo(function NoticeBell({
+  unreadCount,
+}: {
+  unreadCount: number;
+}): ReactNode {
   const label = unreadCount > 0 ? `Notificações: ${unreadCount} para ler` : 'Notificações';
   return (
     <Link to="/notices" className="icon-button notice-bell" aria-label={label} title={label}>
@@ -10,4 +14,4 @@ export function NoticeBell({ unreadCount }: { unreadCount: number }): ReactNode 
       {unreadCount > 0 && <span className="notice-bell__count">{unreadCount}</span>}
     </Link>
   );
-}
+});

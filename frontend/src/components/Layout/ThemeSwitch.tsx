@@ -1,6 +1,6 @@
 import { THEME_STORAGE_KEY } from '@crivo/common/theme.ts';
 import { Moon, Sun } from 'lucide-react';
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 
 function switchTheme(): void {
   const { dataset } = document.documentElement;
@@ -9,7 +9,7 @@ function switchTheme(): void {
 }
 
 /** CSS shows the half that fits the theme, so the markup is the same in both. */
-export function ThemeSwitch(): ReactNode {
+export const ThemeSwitch = memo(function ThemeSwitch(): ReactNode {
   return (
     <button type="button" className="icon-button" onClick={switchTheme}>
       <span className="only-light">
@@ -22,4 +22,4 @@ export function ThemeSwitch(): ReactNode {
       </span>
     </button>
   );
-}
+});

@@ -7,6 +7,7 @@ import { bem } from '../../utils/bem.ts';
 import { Brand } from '../Brand.tsx';
 import { ButtonLink, IconButton } from '../Button.tsx';
 import { Initial } from '../Initial.tsx';
+import { DestinationLink } from './DestinationLink.tsx';
 import { NoticeBell } from './NoticeBell.tsx';
 import { ThemeSwitch } from './ThemeSwitch.tsx';
 import { useSessionRefresh } from './useSessionRefresh.ts';
@@ -30,11 +31,8 @@ function MenuItems(): ReactNode {
   }
   return (
     <>
-      {listMenuDestinations(user).map(({ to, label, icon: Icon }) => (
-        <NavLink key={to} to={to} className="masthead__link">
-          <Icon size={17} />
-          {label}
-        </NavLink>
+      {listMenuDestinations(user).map((destination) => (
+        <DestinationLink key={destination.to} {...destination} block="masthead" iconSize={17} />
       ))}
       <button type="button" className="masthead__link" onClick={signOut}>
         <LogOut size={17} />

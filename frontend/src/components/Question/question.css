@@ -48,6 +48,8 @@
   height: 100%;
   margin: 0;
   opacity: 0;
+  /* A native radio is repainted when a touch leaves it, which delays the next tap's click. */
+  appearance: none;
   cursor: inherit;
 }
 

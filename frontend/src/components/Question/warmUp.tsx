@@ -23,8 +23,10 @@ function renderSample(): void {
   hasRenderedSample = true;
   const container = document.body.appendChild(document.createElement('div'));
   const root = createRoot(container);
-  flushSync(() => root.render(<Question item={SAMPLE_QUESTION} choice={0} onChoose={() => {}} />));
-  container.getBoundingClientRect();
+  for (const state of [{ onChoose: () => {} }, { correctChoice: 1 }]) {
+    flushSync(() => root.render(<Question item={SAMPLE_QUESTION} choice={0} {...state} />));
+    container.getBoundingClientRect();
+  }
   root.unmount();
   container.remove();
 }

@@ -1,7 +1,7 @@
 import { MAX_DAILY_GOAL } from '@crivo/common/study.ts';
 import type { ReactNode } from 'react';
-import { Button } from '../../components/Button.tsx';
 import { Dialog } from '../../components/Dialog.tsx';
+import { DialogButtons } from '../../components/DialogButtons.tsx';
 import { TextField } from '../../components/Field.tsx';
 import { Form, type FormValues } from '../../components/Form.tsx';
 import { useAction } from '../../hooks/useAction.ts';
@@ -35,14 +35,7 @@ export function GoalDialog({ goal, onSaved, onClose }: GoalDialogProps): ReactNo
           max={MAX_DAILY_GOAL}
           defaultValue={goal}
         />
-        <div className="dialog__actions">
-          <Button variant="secondary" onClick={onClose}>
-            Cancelar
-          </Button>
-          <Button type="submit" busy={busy}>
-            Salvar
-          </Button>
-        </div>
+        <DialogButtons submitLabel="Salvar" busy={busy} onCancel={onClose} />
       </Form>
     </Dialog>
   );

@@ -1,7 +1,7 @@
 import { PURPOSE_IDS, PURPOSES, type Objective, type Purpose } from '@crivo/common/objective.ts';
 import { useState, type ReactNode } from 'react';
-import { Button } from '../../components/Button.tsx';
 import { Dialog } from '../../components/Dialog.tsx';
+import { DialogButtons } from '../../components/DialogButtons.tsx';
 import { Field, TextField } from '../../components/Field.tsx';
 import { Form, type FormValues } from '../../components/Form.tsx';
 import { SubjectPicker } from '../../components/SubjectPicker/index.tsx';
@@ -57,14 +57,7 @@ export function ObjectiveDialog({ initial, onSaved, onClose }: ObjectiveDialogPr
         />
         <p className="entry__label">O plano de cada dia vai seguir estas disciplinas</p>
         <SubjectPicker chosen={subjectIds} onChange={setSubjectIds} />
-        <div className="dialog__actions">
-          <Button variant="secondary" onClick={onClose}>
-            Cancelar
-          </Button>
-          <Button type="submit" busy={busy}>
-            Salvar
-          </Button>
-        </div>
+        <DialogButtons submitLabel="Salvar" busy={busy} onCancel={onClose} />
       </Form>
     </Dialog>
   );

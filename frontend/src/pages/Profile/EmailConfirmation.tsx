@@ -10,7 +10,7 @@ import { useUser } from '../../contexts/SessionContext.tsx';
 import { useAction } from '../../hooks/useAction.ts';
 import { confirmEmail } from '../../services/account.ts';
 import { toast } from '../../utils/toast.ts';
-import { DialogButtons } from './DialogButtons.tsx';
+import { DialogButtons } from '../../components/DialogButtons.tsx';
 import { Setting, type SettingDialogProps } from './Setting.tsx';
 
 function ConfirmationDialog({ onChange, onClose }: SettingDialogProps): ReactNode {

@@ -2,7 +2,7 @@ import { createContext, use, type ReactNode } from 'react';
 import { CurrentPasswordField } from '../../components/AccountFields/index.tsx';
 import { Form, type FormValues } from '../../components/Form.tsx';
 import { useAccountAction } from '../../hooks/useAccountAction.ts';
-import { DialogButtons, type DialogButtonsProps } from './DialogButtons.tsx';
+import { DialogButtons, type DialogButtonsProps } from '../../components/DialogButtons.tsx';
 
 /** Whether the sign-in was already too old for sensitive changes when the page was read. */
 export const PasswordRequired = createContext(false);

@@ -1,3 +1,5 @@
+import { mkdirSync } from "node:fs";
+import path from "node:path";
 import { describe } from "node:test";
 import { pathToFileURL } from "node:url";
 import { parseArgs } from "node:util";
@@ -8,17 +10,28 @@ function restoreEnvironment(original: NodeJS.ProcessEnv): void {
     Object.assign(process.env, original);
 }
 
+/** Whether this process is the first to ask for `file`. Creating a directory is atomic. */
+function claimFile(claimsDirectory: string, file: string): boolean {
+    try {
+        mkdirSync(path.join(claimsDirectory, encodeURIComponent(file)));
+        return true;
+    } catch (error) {
+        if ((error as NodeJS.ErrnoException).code === "EEXIST") return false;
+        throw error;
+    }
+}
+
 // Runs test files one after another in this process, each as a suite. `node --test` starts a process
 // for each file, and importing the server takes longer than most files' tests.
-// `--shard=2/3` runs every third file, starting with the second.
+// Processes that are given the same empty directory as `--claims` share the files between them.
 const { values, positionals: files } = parseArgs({
     allowPositionals: true,
-    options: { shard: { type: "string", default: "1/1" } },
+    options: { claims: { type: "string" } },
 });
-const [shardNumber = 1, shardCount = 1] = values.shard.split("/").map(Number);
 const environment = { ...process.env };
 
-for (const file of files.filter((_, index) => index % shardCount === shardNumber - 1)) {
+for (const file of files) {
+    if (values.claims && !claimFile(values.claims, file)) continue;
     await describe(file, () => import(pathToFileURL(file).href));
     restoreEnvironment(environment);
 }

@@ -1,36 +1,55 @@
 import { spawn } from "node:child_process";
 import { once } from "node:events";
+import { mkdtemp, rm } from "node:fs/promises";
+import { tmpdir } from "node:os";
+import path from "node:path";
+import PgBoss from "pg-boss";
 import { closeDatabase, migrateDatabase, openDatabase } from "../backend/db.ts";
-import { CONTENT_DIR, ROOT_DIR } from "../backend/src/config/folders.ts";
+import { ROOT_DIR } from "../backend/src/config/folders.ts";
 import { createLogger } from "../backend/src/config/logger.ts";
 import { systemClock } from "../backend/src/context.ts";
 import { runCommand } from "../backend/src/errors/runCommand.ts";
-import { loadStarterBank } from "../backend/src/services/bank/starterBank.service.ts";
-import { loadStarterLessons } from "../backend/src/services/lessons/starterLessons.service.ts";
+import { createQueues } from "../backend/src/jobs/index.ts";
 import { withCleanUp, type Defer } from "../bench/support/cleanUp.ts";
 import { createThrowawayDatabase, type ThrowawayDatabase } from "./database.ts";
+import { loadTestContent } from "./testContent.ts";
 
-const API_SHARDS = ["1/3", "2/3", "3/3"];
+const API_PROCESS_COUNT = 4;
+/** The stages keep every core busy, so V8's helper threads and frequent collections only cost time. */
+const NODE_OPTIONS = "--v8-pool-size=1 --max-semi-space-size=64";
 
 /** Resolves with whether the npm script passed. */
 async function runScript(script: string): Promise<boolean> {
-    const child = spawn(`npm run ${script}`, { cwd: ROOT_DIR, shell: true, stdio: "inherit" });
+    const env = { NODE_OPTIONS, ...process.env };
+    const child = spawn(`npm run ${script}`, { cwd: ROOT_DIR, env, shell: true, stdio: "inherit" });
     const [exitCode] = await once(child, "exit");
     return exitCode === 0;
+}
+
+async function runApiTests(defer: Defer): Promise<boolean> {
+    const claimsDirectory = await mkdtemp(path.join(tmpdir(), "crivo-claims-"));
+    defer(() => rm(claimsDirectory, { recursive: true }));
+    const outcomes = await Promise.all(
+        Array.from({ length: API_PROCESS_COUNT }, () =>
+            runScript(`test:api -- --claims="${claimsDirectory}"`),
+        ),
+    );
+    return !outcomes.includes(false);
 }
 
 async function createTemplate(defer: Defer): Promise<ThrowawayDatabase> {
     const template = await createThrowawayDatabase();
     defer(template.drop);
     await migrateDatabase(template.url);
+    const jobs = new PgBoss({ connectionString: template.url, schedule: false, supervise: false });
+    await createQueues(await jobs.start()).finally(() => jobs.stop());
     return template;
 }
 
 async function loadContent(url: string): Promise<void> {
     const context = { db: openDatabase(url, 2, createLogger("silent")), clock: systemClock };
     try {
-        await loadStarterBank(context, CONTENT_DIR);
-        await loadStarterLessons(context, CONTENT_DIR);
+        await loadTestContent(context);
     } finally {
         await closeDatabase(context.db, 0);
     }
@@ -39,28 +58,22 @@ async function loadContent(url: string): Promise<void> {
 // Builds the client and two template databases once, then runs the three stages side by side.
 await runCommand(() =>
     withCleanUp(async (defer) => {
-        const stages = new Map<string, Promise<boolean>>();
-        const startStage = (script: string): void => void stages.set(script, runScript(script));
-
-        startStage("test:unit");
-        startStage("build");
+        const unitTests = runScript("test:unit");
+        const build = runScript("build");
         const [empty, withContent] = [await createTemplate(defer), await createTemplate(defer)];
         process.env.EMPTY_TEMPLATE = empty.name;
         process.env.CONTENT_TEMPLATE = withContent.name;
 
-        async function startApiStages(): Promise<void> {
-            if (await stages.get("build"))
-                for (const shard of API_SHARDS) startStage(`test:api -- --shard=${shard}`);
-        }
-        async function startBrowserStage(): Promise<void> {
-            await loadContent(withContent.url);
-            if (await stages.get("build")) startStage("test:browser");
-        }
-        await Promise.all([startApiStages(), startBrowserStage()]);
-
-        const outcomes = await Promise.all(stages.values());
-        for (const [index, script] of [...stages.keys()].entries())
-            console.log(`${script}: ${outcomes[index] ? "ok" : "FAILED"}`);
+        const outcomes = await Promise.all([
+            unitTests,
+            build,
+            build.then((isBuilt) => isBuilt && runApiTests(defer)),
+            loadContent(withContent.url).then(
+                async () => (await build) && runScript("test:browser"),
+            ),
+        ]);
+        for (const [index, stage] of ["test:unit", "build", "test:api", "test:browser"].entries())
+            console.log(`${stage}: ${outcomes[index] ? "ok" : "FAILED"}`);
         if (outcomes.includes(false)) process.exitCode = 1;
     }),
 );

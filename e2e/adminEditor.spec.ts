@@ -7,7 +7,7 @@ import {
     picture,
 } from "../backend/tests/helpers/curation.ts";
 import { auditScreen } from "./support/audit.ts";
-import { expect, signInAs, test, toastOf } from "./support/fixtures.ts";
+import { expect, openDashboard, signInAs, test, toastOf } from "./support/fixtures.ts";
 
 const field = (page: Page, label: string) => page.getByLabel(label, { exact: true });
 const press = (page: Page, name: string) => page.getByRole("button", { name, exact: true }).click();
@@ -342,7 +342,7 @@ test("Sair asks before erasing a draft, from any page", async ({ page, admin: _ 
     page.on("dialog", (warning) => warning.accept());
     await page.goto("/admin?view=add");
     await field(page, "Pergunta").fill("Ainda não salva");
-    await page.goto("/dashboard");
+    await openDashboard(page);
     await press(page, "Sair");
     await expect(page.getByRole("dialog")).toContainText("Há 1 rascunho não salvo.");
 });

@@ -10,7 +10,7 @@ import { chose, handIn, saveMarks, startExam } from "../backend/tests/helpers/ex
 import { RIGHT, seedExercises } from "../backend/tests/helpers/exercises.ts";
 import { spendFreeTries } from "../backend/tests/helpers/premium.ts";
 import { auditScreen } from "./support/audit.ts";
-import { expect, PHONE, signInAs, test, toastOf } from "./support/fixtures.ts";
+import { expect, openDashboard, PHONE, signInAs, test, toastOf } from "./support/fixtures.ts";
 
 test.use({ viewport: PHONE });
 
@@ -131,7 +131,7 @@ test("an announcement shows on a student's bell until it is read", async ({
     await expect(getPanel(page, "No ar")).toContainText("Prepare-se.");
 
     await signInAs(page, await app.student());
-    await page.goto("/dashboard");
+    await openDashboard(page);
     await getLink(page, "Notificações: 1 para ler").click();
     await expect(page.getByRole("heading", { name: "Simulado no <b>sábado</b>" })).toBeVisible();
     await expect(getLink(page, "para ler")).toHaveCount(0);

@@ -1,5 +1,5 @@
 import { auditScreen } from "./support/audit.ts";
-import { expect, PHONE, test } from "./support/fixtures.ts";
+import { expect, openDashboard, PHONE, test } from "./support/fixtures.ts";
 
 test.use({ viewport: PHONE });
 
@@ -9,7 +9,7 @@ test("a first visit asks for an objective, which today's plan then follows", asy
     student: _,
 }) => {
     const inTenDays = new Date(app.clock.now().getTime() + 10 * 86_400_000);
-    await page.goto("/dashboard");
+    await openDashboard(page);
     await page.getByRole("button", { name: "Concurso" }).click();
     await page
         .getByLabel("Até quando?")
@@ -28,7 +28,7 @@ test("a first visit asks for an objective, which today's plan then follows", asy
 });
 
 test("a declined objective is not asked for again", async ({ page, student: _ }) => {
-    await page.goto("/dashboard");
+    await openDashboard(page);
     await page.getByRole("button", { name: "Agora não" }).click();
     await page.getByRole("button", { name: "Definir objetivo" }).waitFor();
     await page.reload();
@@ -37,13 +37,13 @@ test("a declined objective is not asked for again", async ({ page, student: _ })
 });
 
 test("the tab bar leads to the study modes, with no scrolling", async ({ page, student: _ }) => {
-    await page.goto("/dashboard");
+    await openDashboard(page);
     await page.getByRole("navigation", { name: "Atalhos" }).getByText("Estudar").click();
     await expect(page.getByRole("link", { name: /^Simulados/ })).toBeInViewport();
 });
 
 test("tab labels stay apart with text twice as large", async ({ page, student: _ }) => {
-    await page.goto("/dashboard");
+    await openDashboard(page);
     await page.addStyleTag({ content: ".tab-bar__label { font-size: 200% }" });
     const labels = page.locator(".tab-bar__label");
     await expect(labels).toHaveCount(5);

@@ -2,7 +2,7 @@ import type { Page } from "@playwright/test";
 import { chose, handIn, readExam, startExam } from "../backend/tests/helpers/exams.ts";
 import { RIGHT, WRONG } from "../backend/tests/helpers/exercises.ts";
 import { grantPremium } from "../backend/tests/helpers/premium.ts";
-import { expect } from "./support/fixtures.ts";
+import { expect, openDashboard } from "./support/fixtures.ts";
 import { readStoredChoices } from "./support/rounds.ts";
 import { getButton, test as base } from "./support/smallBank.ts";
 
@@ -84,7 +84,7 @@ test("marks that the first release left in localStorage are sent", async ({
     const key = `crivo:account:${student.account.id}:exam:${exam.id}`;
     const marks = JSON.stringify([chose(0, 2, 1, { seconds: 4 }), chose(1, 3, 2)]);
     await page.evaluate((entry) => localStorage.setItem(entry.key, entry.marks), { key, marks });
-    await page.goto("/dashboard");
+    await openDashboard(page);
     await expect.poll(() => readStoredChoices(student, exam)).toEqual([2, 3]);
     expect(await page.evaluate((name) => localStorage.getItem(name), key)).toBeNull();
 });

@@ -1,7 +1,7 @@
 import { readFile } from "node:fs/promises";
 import { answer, startRound } from "../backend/tests/helpers/exercises.ts";
 import { auditScreen } from "./support/audit.ts";
-import { expect, test, toastOf } from "./support/fixtures.ts";
+import { expect, openDashboard, test, toastOf } from "./support/fixtures.ts";
 import { confirmChoice, keysOfLatestRound, otherThan } from "./support/rounds.ts";
 
 const SCOPE = { subjectId: "mat-alg", topicId: "matrizes-e-sistemas", difficulty: "basico" };
@@ -37,7 +37,7 @@ test("the dashboard continues a round begun on another device, and its timer fol
 }) => {
     await answer(student, await startRound(student, SCOPE), 0, 0);
     await page.clock.install();
-    await page.goto("/dashboard");
+    await openDashboard(page);
     await page.getByRole("region", { name: "Continue de onde parou" }).getByRole("link").click();
     await expect(page.getByRole("heading", { name: "Exercício 2 de" })).toBeVisible();
     await page.clock.fastForward("05:00");
@@ -96,7 +96,7 @@ test("without the server, the dashboard keeps its last content and exercises wai
     student,
 }) => {
     await answer(student, await startRound(student, SCOPE), 0, 0);
-    await page.goto("/dashboard");
+    await openDashboard(page);
     const resume = page.getByRole("region", { name: "Continue de onde parou" }).getByRole("link");
     await expect(resume).toBeVisible();
     await page.route("/api/**", (route) => route.abort());

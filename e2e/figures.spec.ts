@@ -99,7 +99,7 @@ test("a figure whose code was lost with the signal appears on reconnecting", asy
     context,
     student: _student,
 }) => {
-    await page.route("/assets/circuit-*.js", (route) => route.abort("internetdisconnected"));
+    await page.route("/assets/figures-*.js", (route) => route.abort("internetdisconnected"));
     await page.goto(PATH);
     await expect(page.getByText(CIRCUIT_ALT)).toBeVisible();
     await context.setOffline(true);

@@ -1,6 +1,6 @@
 import { RIGHT, WRONG } from "../backend/tests/helpers/exercises.ts";
 import { auditScreen } from "./support/audit.ts";
-import { expect, signInAs, toastOf } from "./support/fixtures.ts";
+import { expect, openDashboard, signInAs, toastOf } from "./support/fixtures.ts";
 import {
     countStoredRecords,
     expectStoredAnswers,
@@ -80,7 +80,7 @@ test.describe("an unsent answer", () => {
     test("is sent by any page of a later visit", async ({ page, context }) => {
         await page.close();
         const laterTab = await context.newPage();
-        await laterTab.goto("/dashboard");
+        await openDashboard(laterTab);
         await expect(getFigure(laterTab, "Exercícios Resolvidos")).toHaveText(/^1/);
     });
 
@@ -102,17 +102,17 @@ test.describe("an unsent answer", () => {
 
     test("is erased when another account signs in", async ({ page, app }) => {
         await signInAs(page, await app.student());
-        await page.goto("/dashboard");
+        await openDashboard(page);
         await expect.poll(() => countStoredRecords(page)).toEqual(NO_RECORDS);
     });
 
     test("outlasts an expired sign-in", async ({ page, context, student }) => {
         await context.clearCookies();
         await page.unrouteAll();
-        await page.goto("/dashboard");
+        await openDashboard(page);
         await expect(page.getByLabel("Email")).toBeEnabled();
         await signInAs(page, student);
-        await page.goto("/dashboard");
+        await openDashboard(page);
         await expectStoredAnswers(student, { total: 1, correct: 1 });
     });
 });

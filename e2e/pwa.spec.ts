@@ -1,6 +1,6 @@
 import type { Page } from "@playwright/test";
 import sharp from "sharp";
-import { expect, signInAs, test } from "./support/fixtures.ts";
+import { expect, openDashboard, signInAs, test } from "./support/fixtures.ts";
 import { enterFlightMode } from "./support/rounds.ts";
 
 test.use({ serviceWorkers: "allow" });
@@ -35,7 +35,7 @@ test("offline, the shell opens, says so and recovers by itself", async ({
 }) => {
     await install(page);
     await enterFlightMode(page);
-    await page.goto("/dashboard");
+    await openDashboard(page);
     await expect(page.getByText("Sem conexão.")).toBeVisible();
     await expect(page.getByRole("banner")).toHaveCSS("position", "sticky");
     await context.setOffline(false);
@@ -90,7 +90,7 @@ test.describe("unsent work in localStorage", () => {
         await page.goto("/admin?view=add");
         await page.getByRole("textbox").first().fill(DRAFT);
         await expect.poll(() => readStorage(page)).toContain(DRAFT);
-        await page.goto("/dashboard");
+        await openDashboard(page);
         await expect(page).toHaveTitle("Dashboard · Crivo");
     });
 

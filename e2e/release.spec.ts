@@ -101,7 +101,7 @@ test("a page that stays missing gets one reload and then a message", async ({
     student: _,
 }) => {
     const loads = await openTab(page, "/profile");
-    await page.route("/assets/Groups-*.js", (route) => route.fulfill({ status: 404 }));
+    await page.route("/assets/browse-*.js", (route) => route.fulfill({ status: 404 }));
     await follow(page, "Disciplinas");
     await expect(failure(page)).toBeVisible();
     await page.waitForLoadState("networkidle");

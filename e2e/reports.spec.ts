@@ -1,6 +1,7 @@
 import type { Page } from "@playwright/test";
 import { recordHistory } from "../backend/tests/helpers/history.ts";
 import { SUBJECTS } from "../common/catalogue/index.ts";
+import { TESTED_SUBJECT_IDS } from "../dev/testContent.ts";
 import { auditScreen } from "./support/audit.ts";
 import { expect, test } from "./support/fixtures.ts";
 
@@ -115,9 +116,12 @@ test("the weakest topic comes first, and mastery falls on its card too", async (
     app,
     student,
 }) => {
+    const otherSubjects = SUBJECTS.filter(
+        ({ id }) => TESTED_SUBJECT_IDS.includes(id) && id !== MECHANICS.subjectId,
+    );
     await recordHistory(app, student, [
         { at: MONDAY, outcomes: "1111111111", scope: MECHANICS },
-        ...SUBJECTS.slice(0, 6).map(({ id, topics }) => ({
+        ...otherSubjects.map(({ id, topics }) => ({
             at: MONDAY,
             outcomes: "11111",
             scope: { subjectId: id, topicId: topics[0].id },

@@ -8,7 +8,7 @@ import {
 } from "../backend/tests/helpers/exercises.ts";
 import { grantPremium } from "../backend/tests/helpers/premium.ts";
 import { auditScreen } from "./support/audit.ts";
-import { DESKTOP, expect, toastOf } from "./support/fixtures.ts";
+import { DESKTOP, expect, openDashboard, toastOf } from "./support/fixtures.ts";
 import { confirmChoice } from "./support/rounds.ts";
 import {
     expectStoredAnswers,
@@ -148,7 +148,7 @@ test("30 answers on the first day show one day and the measured time", async ({
     student,
 }) => {
     for (let count = 0; count < 5; count += 1) await playRound(student, 6);
-    await page.goto("/dashboard");
+    await openDashboard(page);
     await expect(getFigure(page, "Sequência")).toHaveText(/^1 dia/);
     await expect(getFigure(page, "Tempo de Estudo")).toHaveText(/^0h/);
     await expect(page.getByRole("region", { name: "Nível 4" })).toContainText(
@@ -162,7 +162,7 @@ test("the history lists every round, the last one answered first", async ({ page
     for (let count = 0; count < 6; count += 1)
         await playRound(student, 1, { ...PLACE, difficulty: "intermediario" });
     await answer(student, first, 1, RIGHT);
-    await page.goto("/dashboard");
+    await openDashboard(page);
     await page.getByRole("link", { name: "Ver histórico" }).click();
     await expect(page).toHaveTitle("Histórico · Crivo");
     await expect(page.getByRole("main").getByRole("listitem")).toContainText([

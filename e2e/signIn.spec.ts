@@ -8,7 +8,7 @@ import {
 import { pageRoutes } from "../backend/src/routes/page.routes.ts";
 import { startTestApp } from "../backend/tests/helpers/testApp.ts";
 import { auditScreen } from "./support/audit.ts";
-import { expect, PHONE, test, toastOf } from "./support/fixtures.ts";
+import { expect, openDashboard, PHONE, test, toastOf } from "./support/fixtures.ts";
 
 async function logIn(page, { email, password }) {
     await page.getByLabel("Email").fill(email);
@@ -170,7 +170,7 @@ test("Sair closes the phone menu and signs out the other tabs", async ({
     const otherTab = await context.newPage();
     await otherTab.goto("/groups");
     await page.setViewportSize(PHONE);
-    await page.goto("/dashboard");
+    await openDashboard(page);
     await page.getByRole("button", { name: "Menu" }).click();
     await page.getByRole("button", { name: "Sair" }).click();
     await expect(page.getByRole("navigation", { name: "Principal" })).toBeHidden();
@@ -182,11 +182,11 @@ test("after a Sair that never reached the server, a reload doesn't sign back in"
     page,
     student,
 }) => {
-    await page.goto("/dashboard");
+    await openDashboard(page);
     await page.route("/api/auth/logout", (route) => route.abort());
     await page.getByRole("button", { name: "Sair" }).click();
     await expect(toastOf(page)).toContainText("Erro no Logout");
-    await page.goto("/dashboard");
+    await openDashboard(page);
     await expect(page).toHaveURL("/login");
     await page.unrouteAll();
     await expect.poll(async () => (await student.get("/api/me")).status).toBe(401);

@@ -3,7 +3,7 @@ import type { Browser, BrowserContext, Page } from "@playwright/test";
 import { createClassroom, createTeacher } from "../backend/tests/helpers/classes.ts";
 import { buildDocx } from "../backend/tests/helpers/docx.ts";
 import { auditScreen } from "./support/audit.ts";
-import { expect, PHONE, signInAs } from "./support/fixtures.ts";
+import { expect, openDashboard, PHONE, signInAs } from "./support/fixtures.ts";
 import { getButton, playChoices, test } from "./support/smallBank.ts";
 
 /** Each statement with the index of its key. */
@@ -63,7 +63,7 @@ async function registerAndJoin(phone: Page, invitationUrl: string, name: string)
 
 async function doHomework(phone: Page, missedStatement?: string) {
     await expect(getButton(phone, "Sair da turma")).toBeVisible();
-    await phone.goto("/dashboard");
+    await openDashboard(phone);
     await getLink(phone, "Abrir atividade").click();
     await getButton(phone, "Começar tarefa").click();
     const remaining = new Map(QUESTIONS.map(({ statement, key }) => [statement, key]));

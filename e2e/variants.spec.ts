@@ -3,7 +3,7 @@ import { EXERCISES } from "../backend/tests/helpers/curation.ts";
 import { premiumStudent } from "../backend/tests/helpers/study.ts";
 import { importItems } from "../backend/tests/helpers/transfer.ts";
 import { auditScreen } from "./support/audit.ts";
-import { expect, PHONE, signInAs, toastOf } from "./support/fixtures.ts";
+import { expect, openDashboard, PHONE, signInAs, toastOf } from "./support/fixtures.ts";
 import { getButton, test } from "./support/smallBank.ts";
 
 const CIRCUIT = `alt: Fonte de [[V]] V ligada a um resistor de [[R]] Ω.
@@ -97,7 +97,7 @@ test("a parameterised circuit goes from the editor to a miss, its lesson, review
     ).toBeInViewport();
 
     app.clock.advance({ days: 1 });
-    await page.goto("/dashboard");
+    await openDashboard(page);
     await page.getByRole("link", { name: "Revisar agora" }).click();
     expect(await readShownValues(page)).not.toEqual(first);
 

@@ -28,7 +28,6 @@ const LAYOUTS: Record<FigureKind, Layout> = {
     venn: layOutVenn,
 };
 
-/** This module imports every kind. Pages that only show figures load one kind at a time instead. */
 export function layOutFigure(
     info: string,
     source: string,

@@ -1,7 +1,8 @@
-import { AxeBuilder } from "@axe-core/playwright";
+import { readFileSync } from "node:fs";
 import { expect, type Page } from "@playwright/test";
 import { DESKTOP, PHONE } from "./fixtures.ts";
 
+const AXE_SOURCE = readFileSync(new URL(import.meta.resolve("axe-core/axe.min.js")), "utf8");
 const WCAG_22_AA = ["wcag2a", "wcag2aa", "wcag21a", "wcag21aa", "wcag22aa"];
 const VIEWPORTS = { phone: PHONE, desktop: DESKTOP };
 const { FULL_AUDIT, SCREENSHOTS } = process.env;
@@ -11,12 +12,12 @@ const THEMES_BY_SIZE =
         : { phone: ["light"], desktop: [] };
 
 async function listViolations(page: Page) {
-    const { violations } = await new AxeBuilder({ page })
-        .options({ resultTypes: ["violations"] })
-        .withTags(WCAG_22_AA)
-        .setLegacyMode()
-        .analyze();
-    return violations.flatMap(({ id, nodes }) => nodes.map(({ html }) => `${id}: ${html}`));
+    // A script tag would break the page's security policy.
+    if (!(await page.evaluate(() => "axe" in window))) await page.evaluate(AXE_SOURCE);
+    return page.evaluate(async (runOnly) => {
+        const { violations } = await window.axe.run({ runOnly, resultTypes: ["violations"] });
+        return violations.flatMap(({ id, nodes }) => nodes.map(({ html }) => `${id}: ${html}`));
+    }, WCAG_22_AA);
 }
 
 /**

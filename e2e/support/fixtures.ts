@@ -1,10 +1,9 @@
-import { test as base, type Page } from "@playwright/test";
-import { CONTENT_DIR } from "../../backend/src/config/folders.ts";
+import { INITIAL_STATE_ID } from "@crivo/common/initialState.ts";
+import { test as base, expect, type Page } from "@playwright/test";
 import { pageRoutes } from "../../backend/src/routes/page.routes.ts";
-import { loadStarterBank } from "../../backend/src/services/bank/starterBank.service.ts";
-import { loadStarterLessons } from "../../backend/src/services/lessons/starterLessons.service.ts";
 import type { Client } from "../../backend/tests/helpers/client.ts";
 import { startTestApp, type TestApp } from "../../backend/tests/helpers/testApp.ts";
+import { loadTestContent } from "../../dev/testContent.ts";
 
 export { expect } from "@playwright/test";
 
@@ -15,6 +14,12 @@ export async function signInAs(page: Page, client: Client) {
     const [name, value] = client.cookie.split("=");
     await page.context().addCookies([{ name, value, url: client.url, httpOnly: true }]);
     return client;
+}
+
+/** Waits until the app has replaced the markup that the server rendered. */
+export async function openDashboard(page: Page) {
+    await page.goto("/dashboard");
+    await expect(page.locator(`#${INITIAL_STATE_ID}`)).toHaveCount(0);
 }
 
 /** Changes the route without loading a document. */
@@ -32,10 +37,7 @@ export function toastOf(page: Page) {
 export async function startAppWithContent(pages = pageRoutes()) {
     const template = process.env.CONTENT_TEMPLATE;
     const app = await startTestApp({ pages, template });
-    if (!template) {
-        await loadStarterBank(app.context, CONTENT_DIR);
-        await loadStarterLessons(app.context, CONTENT_DIR);
-    }
+    if (!template) await loadTestContent(app.context);
     return app;
 }
 

@@ -46,6 +46,12 @@ export const chunkGroups: Rolldown.CodeSplittingGroup[] = [
       'common/lesson.',
     ),
   },
+  // The pages on the way to a round, which the dashboard prefetches.
+  {
+    name: 'browse',
+    test: matchPaths('pages/Groups/', 'pages/Subjects/', 'pages/Topics/', 'pages/Study/'),
+  },
   // A round with its Markdown renderer. KaTeX and the figures load on demand.
   { name: 'round', test: matchPaths('pages/Exercise/', 'pages/PastRound/', 'Question/warmUp') },
+  { name: 'figures', test: matchPaths('FigureBlock/FigureView') },
 ];

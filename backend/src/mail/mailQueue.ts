@@ -72,7 +72,6 @@ async function deliverMail(
 
 export async function startMailQueue(context: Context): Promise<void> {
     const { jobs, mailSender, logger } = context;
-    await jobs.createQueue(MAIL_QUEUE);
     if (!mailSender) {
         logger.warn("SMTP_URL is not set: mail stays queued");
         return;

@@ -44,11 +44,7 @@ export function createLazyChunk<T>(download: () => Promise<T>): LazyChunk<T> {
   return { load, subscribe, getSnapshot: () => loaded };
 }
 
-const skipSubscription = () => (): void => {};
-const getUndefined = (): undefined => undefined;
-
 /** The module of `chunk` once it has arrived: from the first render, if it was preloaded. */
-export function useLazyChunk<T>(chunk: LazyChunk<T> | undefined): T | undefined {
-  const getSnapshot = chunk?.getSnapshot ?? getUndefined;
-  return useSyncExternalStore(chunk?.subscribe ?? skipSubscription, getSnapshot, getSnapshot);
+export function useLazyChunk<T>({ subscribe, getSnapshot }: LazyChunk<T>): T | undefined {
+  return useSyncExternalStore(subscribe, getSnapshot, getSnapshot);
 }

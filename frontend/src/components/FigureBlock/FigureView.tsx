@@ -1,5 +1,5 @@
-import { buildFigure, type Layout } from '@crivo/common/figures/build.ts';
 import { formatFigureIssue, getFigureAlt } from '@crivo/common/figures/info.ts';
+import { layOutFigure } from '@crivo/common/figures/layouts.ts';
 import { ZoomIn } from 'lucide-react';
 import { useMemo, useState, type ReactElement } from 'react';
 import { createPortal } from 'react-dom';
@@ -8,17 +8,16 @@ import { FigureDialog } from './FigureDialog.tsx';
 import { SceneSvg } from './SceneSvg.tsx';
 
 interface FigureViewProps {
-  /** Undefined for an unknown kind. */
-  layout: Layout | undefined;
+  info: string;
   source: string;
   inline: boolean;
 }
 
-export function FigureView({ layout, source, inline }: FigureViewProps): ReactElement {
+export function FigureView({ info, source, inline }: FigureViewProps): ReactElement {
   const [isEnlarged, setIsEnlarged] = useState(false);
   const { scene, issue } = useMemo(
-    () => buildFigure(layout, source, { inline }),
-    [layout, source, inline],
+    () => layOutFigure(info, source, { inline }),
+    [info, source, inline],
   );
   const alt = getFigureAlt(source);
   if (issue) {

@@ -1,11 +1,13 @@
 import { getFigureAlt } from '@crivo/common/figures/info.ts';
 import type { ReactElement } from 'react';
 import { bem } from '../../utils/bem.ts';
-import { useLazyChunk } from '../../utils/lazyChunk.ts';
-import { getLayoutChunk, viewChunk } from './chunks.ts';
+import { createLazyChunk, useLazyChunk } from '../../utils/lazyChunk.ts';
 import './figureBlock.css';
 
-export { preloadFigure } from './chunks.ts';
+const viewChunk = createLazyChunk(() => import('./FigureView.tsx'));
+
+/** Downloads the code that draws figures. Never rejects. */
+export const preloadFigures = viewChunk.load;
 
 interface FigureBlockProps {
   /** The info string of the fenced block, such as "figure circuito". */
@@ -17,13 +19,11 @@ interface FigureBlockProps {
 
 /** Draws a figure as phrasing content. Until its code arrives, it shows the text alternative. */
 export function FigureBlock({ info, source, inline = false }: FigureBlockProps): ReactElement {
-  const layoutChunk = getLayoutChunk(info);
-  const layout = useLazyChunk(layoutChunk);
   const view = useLazyChunk(viewChunk);
   return (
     <span className={bem('figure-block', inline && 'inline')}>
-      {view && (layout || !layoutChunk) ? (
-        <view.FigureView layout={layout} source={source} inline={inline} />
+      {view ? (
+        <view.FigureView info={info} source={source} inline={inline} />
       ) : (
         <span className="figure-block__fallback">Carregando a figura… {getFigureAlt(source)}</span>
       )}

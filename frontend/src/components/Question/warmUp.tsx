@@ -1,7 +1,7 @@
 import { flushSync } from 'react-dom';
 import { createRoot } from 'react-dom/client';
 import { runWhenIdle } from '../../utils/idle.ts';
-import { preloadAllFigures } from '../FigureBlock/chunks.ts';
+import { preloadFigures } from '../FigureBlock/index.tsx';
 import { preloadRichText } from '../RichText/index.tsx';
 import { Question } from './index.tsx';
 import { textsOf, type QuestionText } from './texts.ts';
@@ -35,5 +35,5 @@ function renderSample(): void {
 export async function warmUpQuestion(): Promise<void> {
   await preloadRichText(textsOf([SAMPLE_QUESTION]));
   runWhenIdle(renderSample);
-  await preloadAllFigures();
+  await preloadFigures();
 }

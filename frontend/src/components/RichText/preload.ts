@@ -1,6 +1,6 @@
 import { findFigures, formulasIn, listUploadNames } from '@crivo/common/markup/index.ts';
 import { getNodeLimit } from '@crivo/common/markup/nodeLimits.ts';
-import { preloadFigure } from '../FigureBlock/index.tsx';
+import { preloadFigures } from '../FigureBlock/index.tsx';
 import { getElements } from './Markup.tsx';
 import { getTypesetter, loadMathEngine, mathEngine } from './math/engine.ts';
 import { loadMathFonts } from './math/fonts.ts';
@@ -26,7 +26,7 @@ export async function preloadRichText(texts: string[]): Promise<void> {
   await Promise.allSettled([
     hasFormula && preloadFormulas(texts.join('\n')),
     texts.some((text) => /(?<!`)`(?!`)|```(?!figure)\w/.test(text)) && preloadCodeFont(),
-    ...texts.flatMap(findFigures).map(({ info }) => preloadFigure(info)),
+    texts.some((text) => findFigures(text).length > 0) && preloadFigures(),
   ]);
 }
 

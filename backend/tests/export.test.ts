@@ -5,7 +5,7 @@ import { parse } from "csv-parse/sync";
 import fc from "fast-check";
 import { CONTENT_DIR } from "../src/config/folders.ts";
 import { changeBank } from "../src/services/bank/bank.service.ts";
-import { readStarterBank } from "../src/services/bank/starterFiles.ts";
+import { readStarterItems, requireStarterContent } from "../src/services/bank/starterFiles.ts";
 import { createExercise, deleteExercises, editExercise, EXERCISES } from "./helpers/curation.ts";
 import { arbitraryText } from "./helpers/parseFile.ts";
 import { addExercises } from "./helpers/exercises.ts";
@@ -45,9 +45,9 @@ function generateExercises(count) {
 
 for (const format of ["json", "csv"]) {
     test(`a sample of the starter bank survives a ${format} round trip`, async () => {
-        const exercises = [...(await readStarterBank(CONTENT_DIR)).values()].filter(
-            (_, index) => index % 60 === 0,
-        );
+        const exercises = (await readStarterItems(CONTENT_DIR))
+            .filter((_, index) => index % 60 === 0)
+            .map(requireStarterContent);
         await changeBank(app.context, null, (change) => addExercises(change, exercises));
         await assertRoundTrip(format);
     });

@@ -32,6 +32,7 @@ export async function createDeployment() {
                 DATABASE_URL: database.url,
                 DATABASE_POOL_SIZE: "4",
                 SMTP_URL: smtpServer.url,
+                NODE_OPTIONS: process.env.NODE_OPTIONS,
                 ...environment,
             });
             startups.push(startup);

@@ -3,7 +3,14 @@ import { startExam } from "../backend/tests/helpers/exams.ts";
 import { RIGHT } from "../backend/tests/helpers/exercises.ts";
 import { expect, PHONE } from "./support/fixtures.ts";
 import { confirmChoice } from "./support/rounds.ts";
-import { getButton, getFigure, playChoices, ROUND_PATH, test } from "./support/smallBank.ts";
+import {
+    getButton,
+    getFigure,
+    playChoices,
+    ROUND_PATH,
+    test,
+    TOPICS_PATH,
+} from "./support/smallBank.ts";
 
 const TAP_INTERVAL_SECONDS = 0.15;
 
@@ -118,3 +125,13 @@ for (const [pointerType, sendTap] of Object.entries({ mouse: sendMouseTap, touch
         });
     });
 }
+
+test("a double click on a link selects no text of the next page", async ({ page, student: _ }) => {
+    await page.goto(TOPICS_PATH);
+    await doubleTap(
+        sendMouseTap,
+        page.locator(`a[href="${ROUND_PATH}"]`),
+        page.getByRole("heading", { name: "Exercício 1 de 3" }),
+    );
+    expect(await page.evaluate(() => getSelection().toString())).toBe("");
+});

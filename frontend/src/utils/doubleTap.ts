@@ -30,6 +30,11 @@ export function guardDoubleTaps(): () => void {
     pointerType = event.pointerType;
   }
 
+  /** The second press would select text of the page that the first one opened. */
+  function handleMouseDown(event: MouseEvent): void {
+    if (event.detail > 1 && previous?.control?.isConnected === false) event.preventDefault();
+  }
+
   function handleClick(event: MouseEvent): void {
     if (!pointerType || !(event.target instanceof Element)) return;
     const control = event.target.closest(CONTROL_SELECTOR);
@@ -47,10 +52,10 @@ export function guardDoubleTaps(): () => void {
     }
   }
 
-  window.addEventListener('pointerdown', handlePointerDown, true);
-  window.addEventListener('click', handleClick, true);
-  return () => {
-    window.removeEventListener('pointerdown', handlePointerDown, true);
-    window.removeEventListener('click', handleClick, true);
-  };
+  const listeners = new AbortController();
+  const options = { capture: true, signal: listeners.signal };
+  window.addEventListener('pointerdown', handlePointerDown, options);
+  window.addEventListener('mousedown', handleMouseDown, options);
+  window.addEventListener('click', handleClick, options);
+  return () => listeners.abort();
 }

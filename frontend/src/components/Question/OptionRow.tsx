@@ -1,5 +1,5 @@
 import { Scissors, Undo2 } from 'lucide-react';
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { bem } from '../../utils/bem.ts';
 import { IconButton } from '../Button.tsx';
 import { RichText } from '../RichText/index.tsx';
@@ -10,44 +10,34 @@ interface OptionRowProps {
   letter: string;
   text: string;
   chosen: boolean;
-  /** Undefined until the key is revealed. */
-  right: boolean | undefined;
+  /** For the key and for a wrong choice, once the key is revealed. */
+  outcome: 'right' | 'wrong' | undefined;
   struck: boolean;
-  locked: boolean;
-  onChoose(): void;
-  onStrike(): void;
+  /** Without it the option is locked. */
+  onChoose?(): void;
+  onStrike?(): void;
 }
 
-export function OptionRow({
+/** A locked row gets no callback, so a verdict renders only the rows that it marks. */
+export const OptionRow = memo(function OptionRow({
   name,
   letter,
   text,
   chosen,
-  right,
+  outcome,
   struck,
-  locked,
   onChoose,
   onStrike,
 }: OptionRowProps): ReactNode {
-  const revealed = right !== undefined;
-  const missed = chosen && right === false;
   return (
-    <div
-      className={bem(
-        'choice',
-        chosen && 'chosen',
-        struck && !revealed && 'struck',
-        right && 'right',
-        missed && 'wrong',
-      )}
-    >
+    <div className={bem('choice', chosen && 'chosen', struck && 'struck', outcome)}>
       <label className="choice__label">
         <input
           className="choice__radio"
           type="radio"
           name={name}
           checked={chosen}
-          disabled={locked}
+          disabled={!onChoose}
           onChange={onChoose}
         />
         <span className="choice__letter">{letter}</span>{' '}
@@ -55,10 +45,10 @@ export function OptionRow({
           <span className="choice__text">
             <RichText text={text} inline />
           </span>{' '}
-          {(right || missed) && <ChoiceMark right={!missed} />}
+          {outcome && <ChoiceMark right={outcome === 'right'} />}
         </span>
       </label>
-      {!revealed && !locked && (
+      {onStrike && (
         <IconButton
           icon={struck ? Undo2 : Scissors}
           label={`Riscar a opção ${letter}`}
@@ -68,4 +58,4 @@ export function OptionRow({
       )}
     </div>
   );
-}
+});

@@ -36,6 +36,12 @@ export function Question({
   const name = useId();
   const group = useRef<HTMLDivElement>(null);
   const [struck, setStruck] = useState(initialStrikes);
+  const isRevealed = correctChoice !== undefined;
+
+  function getOutcome(index: number): 'right' | 'wrong' | undefined {
+    if (index === correctChoice) return 'right';
+    return isRevealed && index === choice ? 'wrong' : undefined;
+  }
 
   function changeStrikes(strikes: number[]): void {
     setStruck(strikes);
@@ -86,11 +92,10 @@ export function Question({
             letter={optionLetter(index)}
             text={text}
             chosen={index === choice}
-            right={correctChoice === undefined ? undefined : index === correctChoice}
-            struck={struck.includes(index)}
-            locked={!onChoose}
-            onChoose={() => choose(index)}
-            onStrike={() => toggleStrike(index)}
+            outcome={getOutcome(index)}
+            struck={!isRevealed && struck.includes(index)}
+            onChoose={onChoose && (() => choose(index))}
+            onStrike={onChoose && !isRevealed ? () => toggleStrike(index) : undefined}
           />
         ))}
       </div>

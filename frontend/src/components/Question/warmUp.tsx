@@ -1,39 +1,51 @@
 import { flushSync } from 'react-dom';
 import { createRoot } from 'react-dom/client';
 import { runWhenIdle } from '../../utils/idle.ts';
-import { preloadFigures } from '../FigureBlock/index.tsx';
 import { preloadRichText } from '../RichText/index.tsx';
 import { Question } from './index.tsx';
 import { textsOf, type QuestionText } from './texts.ts';
 
-/** The commonest markup and TeX commands. Its fonts are KaTeX's two usual ones and the timer's. */
-const SAMPLE_QUESTION: QuestionText = {
-  question:
-    'Seja **a** função $f(x_1) = \\frac{x^2}{\\sqrt{2}} \\cdot 3,5$.\n\nQuanto vale $f(0)$?',
-  options: ['$-x^3 + (2i - 1)$', '$\\frac{1}{2}\\,\\text{m}$', 'Nenhum, ou `0`'],
-  imageUrl: null,
-  source: null,
-};
+/** The commonest markup, TeX commands and kinds of figure. The code span loads the timer's font. */
+const SAMPLES: QuestionText[] = [
+  {
+    question:
+      'Seja **a** função $f(x_1) = \\frac{x^2}{\\sqrt{2}} \\cdot 3,5$.\n\nQuanto vale $f(0)$?',
+    options: ['$-x^3 + (2i - 1)$', '$\\frac{1}{2}\\,\\text{m}$', 'Nenhum, ou `0`'],
+  },
+  {
+    question:
+      '```figure geometria\nalt: Segmento.\nponto A (0, 0)\nponto B (4, 3)\nsegmento A B "x"\n```',
+    options: [],
+  },
+  {
+    question: '```figure grafico\nalt: Reta.\nx -1 3\ny -1 3\nfuncao x "f"\nponto P (1, 1)\n```',
+    options: [],
+  },
+].map((texts) => ({ ...texts, imageUrl: null, source: null }));
 
-let hasRenderedSample = false;
+const renderedSamples = new Set<QuestionText>();
 
-/** The parser, KaTeX and the layout of each font are several times slower on their first run. */
-function renderSample(): void {
-  if (hasRenderedSample) return;
-  hasRenderedSample = true;
+/** Lays `sample` out, open and then graded, and removes it within the same task. */
+function renderSample(sample: QuestionText): void {
+  if (renderedSamples.has(sample)) return;
+  renderedSamples.add(sample);
   const container = document.body.appendChild(document.createElement('div'));
   const root = createRoot(container);
   for (const state of [{ onChoose: () => {} }, { correctChoice: 1 }]) {
-    flushSync(() => root.render(<Question item={SAMPLE_QUESTION} choice={0} {...state} />));
+    flushSync(() => root.render(<Question item={sample} choice={0} {...state} />));
     container.getBoundingClientRect();
   }
   root.unmount();
   container.remove();
 }
 
-/** Fetches and warms up what a first question may need, before its text is known. */
+/**
+ * Fetches what a first question may need, before its text is known, and runs it once: the parser,
+ * KaTeX, a figure and the layout of a font are each several times slower on their first run.
+ */
 export async function warmUpQuestion(): Promise<void> {
-  await preloadRichText(textsOf([SAMPLE_QUESTION]));
-  runWhenIdle(renderSample);
-  await preloadFigures();
+  for (const sample of SAMPLES) {
+    await preloadRichText(textsOf([sample]));
+    runWhenIdle(() => renderSample(sample));
+  }
 }

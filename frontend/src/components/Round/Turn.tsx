@@ -25,8 +25,8 @@ import { PendingNotice, VerdictNotice } from './VerdictNotice.tsx';
 const VERDICT_TIMEOUT_MS = 3_000;
 
 /** A ref. The browser lays out hidden content only when it is measured, and keeps the result. */
-function layOutWhenIdle(element: HTMLElement): () => void {
-  return runWhenIdle(() => element.getBoundingClientRect());
+function layOutWhenIdle(element: HTMLElement | null): () => void {
+  return runWhenIdle(() => element?.getBoundingClientRect());
 }
 
 function reveal(outcome: HTMLElement | null): void {

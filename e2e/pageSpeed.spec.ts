@@ -143,3 +143,18 @@ test("moving to the next question makes no request", async ({ page, student: _ }
         expect(paths.slice(requestCount)).toEqual([]);
     }
 });
+
+test("an answer is sent while its click is still being handled", async ({ page, student: _ }) => {
+    await page.goto(FORMULA_ROUND);
+    const eventTypes = await page.evaluateHandle(() => {
+        const types = [];
+        const { send } = XMLHttpRequest.prototype;
+        XMLHttpRequest.prototype.send = function (body) {
+            if (String(body).includes('"answers"')) types.push(window.event?.type);
+            send.call(this, body);
+        };
+        return types;
+    });
+    await confirmChoice(page, 0);
+    expect(await eventTypes.jsonValue()).toEqual(["click"]);
+});

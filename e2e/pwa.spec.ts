@@ -34,6 +34,8 @@ test("offline, the shell opens, says so and recovers by itself", async ({
     student,
 }) => {
     await install(page);
+    // The worker can be ready before the app has stored the user that it opens with offline.
+    await page.waitForFunction(() => localStorage.getItem("crivo:user"));
     await enterFlightMode(page);
     await openDashboard(page);
     await expect(page.getByText("Sem conexão.")).toBeVisible();

@@ -6,7 +6,7 @@ import { exercisePath } from '../utils/catalogue.ts';
 import { waitForNextTask } from '../utils/idle.ts';
 import { outbox } from './outbox.ts';
 
-type PracticeScope = Omit<PracticeStart, 'restart'>;
+export type PracticeScope = Omit<PracticeStart, 'restart'>;
 
 const requestsByPath = new Map<string, Promise<Round>>();
 
@@ -29,6 +29,7 @@ export function requestPractice(start: PracticeStart): Promise<Round> {
   return requestsByPath.get(exercisePath(start)) ?? enterPractice(start);
 }
 
+/** Only for a page that calls `useRoundPrefetch`: without its code, the round is requested twice. */
 export function buildPracticeLink(scope: PracticeScope): Pick<LinkProps, 'to' | 'onClick'> {
   return { to: exercisePath(scope), onClick: () => requestPracticeEarly(scope) };
 }

@@ -1,6 +1,5 @@
 import { findSubject, findTopic } from '@crivo/common/catalogue/index.ts';
 import { isDifficulty } from '@crivo/common/difficulty.ts';
-import type { PracticeStart } from '@crivo/common/schemas/practice.schema.ts';
 import { fold } from '@crivo/common/text.ts';
 import { Download, Inbox, SearchX } from 'lucide-react';
 import type { ReactNode } from 'react';
@@ -8,7 +7,7 @@ import { useParams, type Params } from 'react-router-dom';
 import { ButtonLink } from '../../components/Button.tsx';
 import { RoundScreen } from '../../components/Round/index.tsx';
 import { StatePage } from '../../components/States.tsx';
-import { requestPractice } from '../../offline/earlyPractice.ts';
+import { requestPractice, type PracticeScope } from '../../offline/earlyPractice.ts';
 import { SAMPLE_FILE_URL } from '../../services/catalogue.ts';
 import { cataloguePath, exercisePath } from '../../utils/catalogue.ts';
 import { getRoundTitle } from '../../utils/rounds.ts';
@@ -16,10 +15,7 @@ import { toast } from '../../utils/toast.ts';
 import { DownloadRedirect } from './DownloadRedirect.tsx';
 
 /** Topic and difficulty are both optional, so a lone second segment can be either. */
-function placeOf({
-  subjectId = '',
-  ...params
-}: Params): Omit<PracticeStart, 'restart'> | undefined {
+function placeOf({ subjectId = '', ...params }: Params): PracticeScope | undefined {
   const segments = [params.topicId, params.difficulty]
     .filter((segment) => segment !== undefined)
     .map(fold);

@@ -6,7 +6,7 @@ import type { ReactNode } from 'react';
 import { ButtonLink } from '../../components/Button.tsx';
 import { IconTile } from '../../components/IconTile.tsx';
 import { LinkRow } from '../../components/LinkRow.tsx';
-import { buildPracticeLink } from '../../offline/earlyPractice.ts';
+import { exercisePath } from '../../utils/catalogue.ts';
 
 export function PracticeLinks({ subject, topic }: { subject: Subject; topic: Topic }): ReactNode {
   const nextTopic = subject.topics[subject.topics.indexOf(topic) + 1];
@@ -20,7 +20,7 @@ export function PracticeLinks({ subject, topic }: { subject: Subject; topic: Top
         {DIFFICULTIES.map((difficulty, level) => (
           <ButtonLink
             key={difficulty}
-            {...buildPracticeLink({ subjectId: subject.id, topicId: topic.id, difficulty })}
+            to={exercisePath({ subjectId: subject.id, topicId: topic.id, difficulty })}
             variant={level === 0 ? 'primary' : 'secondary'}
           >
             {DIFFICULTY_NAMES[difficulty]}

@@ -13,6 +13,13 @@ function recordRequests(page: Page) {
     return paths;
 }
 
+/** Answers the first question of a round, and waits for the hidden card of the second. */
+async function prepareSecondQuestion(page: Page) {
+    await page.goto(FORMULA_ROUND);
+    await confirmChoice(page, 0);
+    await page.locator(".round__card[hidden]").waitFor({ state: "attached" });
+}
+
 test("the landing loads at most 120 kB of scripts and stylesheets", async ({ page }) => {
     expect(await weighPage(page, "/")).toBeLessThanOrEqual(120);
 });
@@ -65,9 +72,7 @@ test("the next question, laid out in advance, ignores the keyboard", async ({
     page,
     student: _,
 }) => {
-    await page.goto(FORMULA_ROUND);
-    await confirmChoice(page, 0);
-    await page.locator(".round__card[hidden]").waitFor({ state: "attached" });
+    await prepareSecondQuestion(page);
     await page.keyboard.press("b");
     await page.keyboard.press("Enter");
     await page.getByRole("heading", { name: "Exercício 2 de" }).waitFor();
@@ -78,9 +83,7 @@ test("the next question, laid out in advance, is hidden from screen readers", as
     page,
     student: _,
 }) => {
-    await page.goto(FORMULA_ROUND);
-    await confirmChoice(page, 0);
-    await page.locator(".round__card[hidden]").waitFor({ state: "attached" });
+    await prepareSecondQuestion(page);
     const devTools = await page.context().newCDPSession(page);
     const { nodes } = await devTools.send("Accessibility.getFullAXTree");
     expect(nodes.filter(({ role }) => role?.value === "radiogroup")).toHaveLength(1);

@@ -8,8 +8,8 @@ import type { ReactNode } from 'react';
 import { useAction } from '../../hooks/useAction.ts';
 import { sendProblemReport } from '../../services/problemReports.ts';
 import { toast } from '../../utils/toast.ts';
-import { Button } from '../Button.tsx';
 import { Dialog } from '../Dialog.tsx';
+import { DialogButtons } from '../DialogButtons.tsx';
 import { Field } from '../Field.tsx';
 import { Form, type FormValues } from '../Form.tsx';
 import './problemDialog.css';
@@ -45,14 +45,7 @@ export function ProblemDialog({ versionId, onClose }: ProblemDialogProps): React
             <textarea {...control} name="comment" rows={3} maxLength={MAX_COMMENT_LENGTH} />
           )}
         </Field>
-        <div className="dialog__actions">
-          <Button variant="secondary" onClick={onClose}>
-            Cancelar
-          </Button>
-          <Button type="submit" busy={busy}>
-            Enviar relato
-          </Button>
-        </div>
+        <DialogButtons submitLabel="Enviar relato" busy={busy} onCancel={onClose} />
       </Form>
     </Dialog>
   );

@@ -1,7 +1,7 @@
 import { once } from "node:events";
-import type { AddressInfo } from "node:net";
 import { simpleParser, type ParsedMail } from "mailparser";
 import { SMTPServer, type SMTPServerOptions } from "smtp-server";
+import { reservePort } from "./ports.ts";
 
 export interface LocalSmtpServer {
     url: string;
@@ -41,8 +41,8 @@ export async function startSmtpServer(options: SMTPServerOptions = {}): Promise<
         return listener.on("error", () => {});
     }
 
-    let listener = await listenOnPort(0);
-    const { port } = listener.server.address() as AddressInfo;
+    const port = await reservePort();
+    let listener = await listenOnPort(port);
     const smtpServer: LocalSmtpServer = {
         url: `smtp://127.0.0.1:${port}`,
         listMessages: (address) =>

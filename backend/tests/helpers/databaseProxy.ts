@@ -1,6 +1,7 @@
 import { once } from "node:events";
-import { connect, createServer, type AddressInfo, type Socket } from "node:net";
+import { connect, createServer, type Socket } from "node:net";
 import { pipeline } from "node:stream";
+import { reservePort } from "../../../dev/ports.ts";
 
 /** A loopback TCP proxy to `databaseUrl`, to simulate an outage without stopping PostgreSQL. */
 export async function startDatabaseProxy(databaseUrl: string) {
@@ -15,8 +16,8 @@ export async function startDatabaseProxy(databaseUrl: string) {
         clientSockets.add(client);
         pipeline(client, upstream, client, () => clientSockets.delete(client));
     });
-    await once(server.listen(0, "127.0.0.1"), "listening");
-    const { port } = server.address() as AddressInfo;
+    const port = await reservePort();
+    await once(server.listen(port, "127.0.0.1"), "listening");
     const proxyUrl = new URL(databaseUrl);
     proxyUrl.host = `127.0.0.1:${port}`;
 

@@ -1,5 +1,7 @@
 import assert from "node:assert/strict";
+import { once } from "node:events";
 import { mkdir, mkdtemp, rm, writeFile } from "node:fs/promises";
+import { get } from "node:http";
 import { tmpdir } from "node:os";
 import path from "node:path";
 import { after, test } from "node:test";
@@ -14,7 +16,7 @@ await mkdir(path.join(directory, "assets"));
 await mkdir(path.join(directory, ".server"));
 for (const [name, content] of Object.entries({
     "index.html": `shell ${BLANKS.appUrl}/share.png`,
-    "dashboard.html": `dashboard ${EMPTY_ROOT}`,
+    "dashboard.html": `<!doctype html>\ndashboard ${EMPTY_ROOT}`,
     ".server/renderDashboard.mjs": "export const renderDashboard = ({ user }) => user.name;",
     "exercise.html": "exercise shell",
     "landing.html": `landing ${BLANKS.credit}`.padEnd(2000),
@@ -63,7 +65,17 @@ test("a visitor gets the landing, compressed, with the credit as text", async ()
 
 test("a student at / gets their rendered dashboard, which no cache keeps", async () => {
     const { text, headers } = await (await app.student("Ana $& Bia")).get("/");
-    assert.deepEqual([text, headers.get("cache-control")], ["dashboard Ana $& Bia", "no-store"]);
+    assert.deepEqual(
+        [text, headers.get("cache-control")],
+        ["<!doctype html>\ndashboard Ana $& Bia", "no-store"],
+    );
+});
+
+test("the dashboard's first line is sent as a chunk of its own", async () => {
+    const { cookie } = await app.student();
+    const [response] = await once(get(app.url, { headers: { cookie } }), "response");
+    const [firstChunk] = await once(response, "data");
+    assert.equal(String(firstChunk), "<!doctype html>\n");
 });
 
 test("the dashboard's renderer is not served", async () => {

@@ -34,6 +34,17 @@ async function readInitialState(req: Request, res: Response): Promise<InitialSta
 }
 
 /**
+ * A browser can't read the headers until their whole TLS record has arrived. With the first line
+ * sent alone, it sets the page up while the rest downloads. Caddy would hold back bare headers.
+ */
+function sendInTwoParts(res: Response, html: string): void {
+    const firstLineLength = html.indexOf("\n") + 1;
+    res.type("html").write(html.slice(0, firstLineLength));
+    res.flush();
+    res.end(html.slice(firstLineLength));
+}
+
+/**
  * Sends `file` with the user's dashboard rendered into it by the module `rendererFile`. Passes on a
  * visitor's request, and any request while the database is down: the client explains both.
  */
@@ -46,7 +57,8 @@ export function showRenderedDashboard(file: string, rendererFile: string): Reque
         if (!state) return next();
         const { renderDashboard } = await (renderer ??= import(pathToFileURL(rendererFile).href));
         const html = await readDocument(req, file);
-        res.set("Cache-Control", "no-store").send(
+        sendInTwoParts(
+            res.set("Cache-Control", "no-store"),
             html.replace(EMPTY_ROOT, () => renderDashboard(state)),
         );
     };

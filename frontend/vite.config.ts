@@ -2,6 +2,7 @@ import react from '@vitejs/plugin-react';
 import { defineConfig } from 'vite';
 import { compression } from 'vite-plugin-compression2';
 import { chunkGroups } from './build/chunks.ts';
+import { compileHints } from './build/compileHints.ts';
 import { renderedLanding, sharedHead } from './build/documents.ts';
 import { fontPreload, routeShells } from './build/preloads.ts';
 import { pwa } from './build/pwa.ts';
@@ -14,6 +15,7 @@ export default defineConfig({
     pwa,
     renderedLanding,
     routeShells,
+    compileHints,
     compression({ exclude: /\.html$/, logLevel: 'silent' }),
   ],
   build: {

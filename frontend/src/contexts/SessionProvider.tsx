@@ -1,6 +1,14 @@
 import type { User } from '@crivo/common/account.ts';
 import { replaceEqualDeep } from '@tanstack/react-query';
-import { useCallback, useEffect, useMemo, useRef, useState, type ReactNode } from 'react';
+import {
+  useCallback,
+  useEffect,
+  useLayoutEffect,
+  useMemo,
+  useRef,
+  useState,
+  type ReactNode,
+} from 'react';
 import { useLocation, useNavigate } from 'react-router-dom';
 import { SignOutDialog } from '../components/SignOutDialog.tsx';
 import { forgetLastReads } from '../hooks/useRead.ts';
@@ -31,8 +39,12 @@ export function SessionProvider({ initialUser, children }: SessionProviderProps)
   // A look-up that a sign-in or sign-out overtook must not undo it.
   const generation = useRef(0);
   const userId = useRef(initialUser?.id);
-  const locationKey = useLocation().key;
-  const navigate = useNavigate();
+  // Both change with the page. They are read through a ref, so that the session doesn't.
+  const router = { locationKey: useLocation().key, navigate: useNavigate() };
+  const routerRef = useRef(router);
+  useLayoutEffect(() => {
+    routerRef.current = router;
+  });
   const [isSignOutPending, setSignOutPending] = useState(false);
 
   const settle = useCallback((user: User | null, leftFrom?: string) => {
@@ -84,13 +96,13 @@ export function SessionProvider({ initialUser, children }: SessionProviderProps)
   const { session, endSession } = useMemo(() => {
     function adopt(user: User | null): void {
       generation.current += 1;
-      settle(user, user ? undefined : locationKey);
+      settle(user, user ? undefined : routerRef.current.locationKey);
       localStorage.setItem(SESSION_CHANGED, String(Math.random()));
     }
     async function endSession(): Promise<void> {
       const request = requestSignOut();
       adopt(null);
-      void navigate('/', { replace: true });
+      void routerRef.current.navigate('/', { replace: true });
       await request.catch((error: unknown) => toast.error('Erro no Logout', messageOf(error)));
     }
     async function signOut(): Promise<void> {
@@ -99,7 +111,7 @@ export function SessionProvider({ initialUser, children }: SessionProviderProps)
       else await endSession();
     }
     return { session: { ...state, refresh, adopt, signOut } satisfies Session, endSession };
-  }, [state, refresh, settle, locationKey, navigate]);
+  }, [state, refresh, settle]);
 
   return (
     <SessionContext value={session}>

@@ -99,6 +99,13 @@
   pointer-events: auto;
 }
 
+/* These links change the page within a frame or two, and a highlight would be painted first. */
+.masthead__home,
+.tab-bar__link,
+.back-link {
+  -webkit-tap-highlight-color: transparent;
+}
+
 .tab-bar {
   position: fixed;
   inset: auto 0 0;

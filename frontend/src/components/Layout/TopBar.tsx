@@ -1,5 +1,5 @@
 import { LogOut, Menu, X } from 'lucide-react';
-import { useState, type ReactNode } from 'react';
+import { memo, useState, type ReactNode } from 'react';
 import { Link, NavLink, useLocation } from 'react-router-dom';
 import { useSession } from '../../contexts/SessionContext.tsx';
 import { listMenuDestinations } from '../../data/navigation.ts';
@@ -10,25 +10,26 @@ import { Initial } from '../Initial.tsx';
 import { DestinationLink } from './DestinationLink.tsx';
 import { NoticeBell } from './NoticeBell.tsx';
 import { ThemeSwitch } from './ThemeSwitch.tsx';
-import { useSessionRefresh } from './useSessionRefresh.ts';
+
+function SignInLinks(): ReactNode {
+  // Passed on, so that the path to return to survives moving between the sign-in pages.
+  const { state } = useLocation();
+  return (
+    <>
+      <NavLink to="/login" state={state} className="masthead__link">
+        Entrar
+      </NavLink>
+      <ButtonLink to="/register" state={state} small>
+        Começar Agora
+      </ButtonLink>
+    </>
+  );
+}
 
 function MenuItems(): ReactNode {
   const { status, user, signOut } = useSession();
-  // Passed on, so that the path to return to survives moving between the sign-in pages.
-  const { state } = useLocation();
   if (status === 'loading') return null;
-  if (!user) {
-    return (
-      <>
-        <NavLink to="/login" state={state} className="masthead__link">
-          Entrar
-        </NavLink>
-        <ButtonLink to="/register" state={state} small>
-          Começar Agora
-        </ButtonLink>
-      </>
-    );
-  }
+  if (!user) return <SignInLinks />;
   return (
     <>
       {listMenuDestinations(user).map((destination) => (
@@ -42,10 +43,9 @@ function MenuItems(): ReactNode {
   );
 }
 
-export function TopBar(): ReactNode {
+export const TopBar = memo(function TopBar(): ReactNode {
   const { user } = useSession();
   const [open, setOpen] = useState(false);
-  useSessionRefresh();
   return (
     <header className="masthead" onKeyDown={({ key }) => key === 'Escape' && setOpen(false)}>
       <Link
@@ -77,4 +77,4 @@ export function TopBar(): ReactNode {
       {user && <Initial name={user.name} />}
     </header>
   );
-}
+});

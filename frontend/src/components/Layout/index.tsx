@@ -5,11 +5,13 @@ import { CrashBoundary } from '../Crash.tsx';
 import { TabBar } from './TabBar.tsx';
 import { ToastArea } from './ToastArea.tsx';
 import { TopBar } from './TopBar.tsx';
+import { useSessionRefresh } from './useSessionRefresh.ts';
 
 export function Layout(): ReactNode {
   const { pathname } = useLocation();
   const main = useRef<HTMLElement>(null);
   const navigationType = useNavigationType();
+  useSessionRefresh();
 
   const enterPage = useEffectEvent(() => {
     // A redirect may be the consequence of the failure that the toast explains.

@@ -85,6 +85,19 @@ test.describe("a question", () => {
         await expect(getButton(page, "Mais opções abaixo")).toBeHidden();
     });
 
+    test("doesn't scroll when the keyboard reaches the sticky bar", async ({ page }) => {
+        await page.setViewportSize({ width: 360, height: 560 });
+        await getButton(page, "Não sei").focus();
+        expect(await page.evaluate(() => scrollY)).toBe(0);
+    });
+
+    test("shows a spinner while its answer is slow to be graded", async ({ page }) => {
+        await page.route("/api/practice/answers", () => {});
+        await page.getByRole("radio").first().check();
+        await getButton(page, "Confirmar Resposta").click();
+        await expect(getButton(page, "Confirmar Resposta").locator(".spinner")).toBeVisible();
+    });
+
     test("stays when Reiniciar is declined", async ({ page }) => {
         await playChoices(page, [RIGHT]);
         await getButton(page, "Reiniciar").click();

@@ -1,7 +1,19 @@
 import type { LucideIcon } from 'lucide-react';
-import type { ComponentProps, ReactNode } from 'react';
+import { useEffect, useState, type ComponentProps, type ReactNode } from 'react';
 import { Link, type LinkProps } from 'react-router-dom';
 import { bem } from '../utils/bem.ts';
+
+/** Most requests end sooner, and a spinner would only flash and move the label. */
+const SPINNER_DELAY_MS = 300;
+
+function DelayedSpinner({ fallback }: { fallback: ReactNode }): ReactNode {
+  const [isShown, setShown] = useState(false);
+  useEffect(() => {
+    const timer = setTimeout(() => setShown(true), SPINNER_DELAY_MS);
+    return () => clearTimeout(timer);
+  }, []);
+  return isShown ? <span className="spinner" /> : fallback;
+}
 
 interface Look {
   variant?: 'primary' | 'secondary' | 'quiet' | 'danger';
@@ -22,6 +34,7 @@ export function Button({
   children,
   ...rest
 }: ButtonProps): ReactNode {
+  const icon = Icon && <Icon size={18} />;
   return (
     <button
       type="button"
@@ -29,7 +42,7 @@ export function Button({
       disabled={disabled || busy}
       {...rest}
     >
-      {busy ? <span className="spinner" /> : Icon && <Icon size={18} />}
+      {busy ? <DelayedSpinner fallback={icon} /> : icon}
       {children}
     </button>
   );

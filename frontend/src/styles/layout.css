@@ -94,6 +94,11 @@
   background: var(--paper);
 }
 
+/* The bar lies within the page's scroll padding, so focusing a control would scroll the page. */
+.action-bar > * {
+  scroll-margin-block: 96px -96px;
+}
+
 .action-bar > p {
   flex: 1;
 }

@@ -52,6 +52,6 @@ export const chunkGroups: Rolldown.CodeSplittingGroup[] = [
     test: matchPaths('pages/Groups/', 'pages/Subjects/', 'pages/Topics/', 'pages/Study/'),
   },
   // A round with its Markdown renderer. KaTeX and the figures load on demand.
-  { name: 'round', test: matchPaths('pages/Exercise/', 'pages/PastRound/', 'Question/warmUp') },
+  { name: 'round', test: matchPaths('pages/Exercise/', 'pages/PastRound/', 'Round/warmUp') },
   { name: 'figures', test: matchPaths('FigureBlock/FigureView') },
 ];

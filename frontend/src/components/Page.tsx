@@ -1,5 +1,5 @@
 import { ArrowLeft } from 'lucide-react';
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { Link } from 'react-router-dom';
 import { usePageTitle } from '../hooks/usePageTitle.ts';
 import { bem } from '../utils/bem.ts';
@@ -9,14 +9,14 @@ interface BackLinkProps {
   label: string;
 }
 
-export function BackLink({ to, label }: BackLinkProps): ReactNode {
+export const BackLink = memo(function BackLink({ to, label }: BackLinkProps): ReactNode {
   return (
     <Link to={to} className="back-link">
       <ArrowLeft size={17} />
       {label}
     </Link>
   );
-}
+});
 
 interface PageProps {
   title: string;

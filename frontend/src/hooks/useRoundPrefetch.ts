@@ -5,7 +5,7 @@ import { runWhenIdle } from '../utils/idle.ts';
 
 async function prefetchRound(path: string): Promise<void> {
   const [{ warmUpQuestion }] = await Promise.all([
-    import('../components/Question/warmUp.tsx'),
+    import('../components/Round/warmUp.tsx'),
     preloadPage(routes, path),
   ]);
   await warmUpQuestion();

@@ -1,6 +1,7 @@
 import { MAX_OUTBOX_BATCH_SIZE, type AnswerOutcome } from '@crivo/common/outbox.ts';
 import { sendAnswers } from '../services/practice.ts';
 import { countOf } from '../utils/format.ts';
+import { waitForPaint } from '../utils/idle.ts';
 import { createStore } from '../utils/store.ts';
 import { toast } from '../utils/toast.ts';
 import { activeUserId } from './database.ts';
@@ -34,6 +35,7 @@ async function sendBatch(entries: EntryOfKind<'answer'>[]): Promise<void> {
   ]);
   answerOutcomes.set({ ...answerOutcomes.get(), ...Object.fromEntries(received) });
   reportRefusals(outcomes);
+  await waitForPaint();
   const graded = results.flatMap(({ entry, outcome }) =>
     outcome.status === 'graded' ? [{ ...entry.answer, verdict: outcome.verdict }] : [],
   );

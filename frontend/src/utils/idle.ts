@@ -11,11 +11,14 @@ export function runWhenIdle(task: () => void): () => void {
   return () => cancelIdleCallback(handle);
 }
 
-/** Unlike `waitForPaint`, it also resolves in a hidden tab. */
 export function waitForNextTask(): Promise<void> {
   return new Promise((resolve) => setTimeout(resolve));
 }
 
+/** A hidden tab paints nothing, so there it resolves after `IDLE_TIMEOUT_MS`. */
 export function waitForPaint(): Promise<void> {
-  return new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve)));
+  return new Promise((resolve) => {
+    requestAnimationFrame(() => setTimeout(resolve));
+    setTimeout(resolve, IDLE_TIMEOUT_MS);
+  });
 }

@@ -1,7 +1,7 @@
 import { findTopic } from '@crivo/common/catalogue/index.ts';
 import { getLessonPath, type LessonKey } from '@crivo/common/lesson.ts';
 import { BookOpen } from 'lucide-react';
-import { useId, type MouseEvent, type ReactNode } from 'react';
+import { memo, useId, type MouseEvent, type ReactNode } from 'react';
 import { createPortal } from 'react-dom';
 import { useLocation, useNavigate } from 'react-router-dom';
 import { LessonSheet } from './LessonSheet.tsx';
@@ -16,7 +16,7 @@ interface LessonLinkProps extends LessonKey {
  * Opens a lesson over the page, which stays mounted. The sheet has a history entry of its own, so
  * Back closes it. Renders nothing for a topic outside the catalogue, such as a private exercise's.
  */
-export function LessonLink({
+export const LessonLink = memo(function LessonLink({
   section,
   className = 'button button--secondary button--small',
   children,
@@ -52,4 +52,4 @@ export function LessonLink({
         )}
     </>
   );
-}
+});

@@ -7,7 +7,7 @@ const BAR_HEIGHT_PX = 70;
 const VISIBLE_SHARE = 0.7;
 
 function findLastOption(bar: HTMLElement | null): Element | null | undefined {
-  return bar?.parentElement?.querySelector('.question__options > :last-child');
+  return bar?.parentElement?.querySelector('.question__options:not([hidden] *) > :last-child');
 }
 
 /**

@@ -100,15 +100,22 @@
   color: var(--on-pen);
 }
 
-.choice--right {
+/* A custom property on the row would restyle every node of its formulas at the verdict. */
+.choice--right :is(.choice__letter, .choice__mark) {
   --tone: var(--right);
-  border-color: var(--tone);
+}
+
+.choice--wrong :is(.choice__letter, .choice__mark) {
+  --tone: var(--wrong);
+}
+
+.choice--right {
+  border-color: var(--right);
   background: var(--right-tint);
 }
 
 .choice--wrong {
-  --tone: var(--wrong);
-  border-color: var(--tone);
+  border-color: var(--wrong);
   background: var(--wrong-tint);
 }
 

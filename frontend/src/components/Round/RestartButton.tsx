@@ -1,11 +1,15 @@
 import { RotateCcw } from 'lucide-react';
-import { useState, type ReactNode } from 'react';
+import { memo, useState, type ReactNode } from 'react';
 import { serverReachable } from '../../services/http.ts';
 import { useStore } from '../../utils/store.ts';
 import { IconButton } from '../Button.tsx';
 import { ConfirmDialog } from '../Dialog.tsx';
 
-export function RestartButton({ onRestart }: { onRestart(): void }): ReactNode {
+export const RestartButton = memo(function RestartButton({
+  onRestart,
+}: {
+  onRestart(): void;
+}): ReactNode {
   const [isAsking, setAsking] = useState(false);
   const isOnline = useStore(serverReachable);
   return (
@@ -32,4 +36,4 @@ export function RestartButton({ onRestart }: { onRestart(): void }): ReactNode {
       )}
     </>
   );
-}
+});

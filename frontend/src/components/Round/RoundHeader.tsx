@@ -1,7 +1,8 @@
 import { findSubject, findTopic } from '@crivo/common/catalogue/index.ts';
 import { DIFFICULTY_NAMES } from '@crivo/common/difficulty.ts';
+import type { RoundItem } from '@crivo/common/round.ts';
 import { CloudOff, Target, Timer } from 'lucide-react';
-import { useEffect, useState, type ReactNode } from 'react';
+import { memo, useEffect, useState, type ReactNode } from 'react';
 import { countUnsentAnswers, outbox } from '../../offline/outbox.ts';
 import { countItems } from '../../offline/playedItems.ts';
 import { serverReachable } from '../../services/http.ts';
@@ -12,11 +13,10 @@ import { Meter } from '../Meter.tsx';
 import { BackLink } from '../Page.tsx';
 import { RestartButton } from './RestartButton.tsx';
 import type { Stopwatch } from './stopwatch.ts';
-import type { Play } from './usePlay.ts';
 
 const TICK_INTERVAL_MS = 250;
 
-function ElapsedTime({ stopwatch }: { stopwatch: Stopwatch }): ReactNode {
+const ElapsedTime = memo(function ElapsedTime({ stopwatch }: { stopwatch: Stopwatch }): ReactNode {
   const [seconds, setSeconds] = useState(stopwatch.readSeconds);
   useEffect(() => {
     const timer = setInterval(() => setSeconds(stopwatch.readSeconds()), TICK_INTERVAL_MS);
@@ -28,7 +28,7 @@ function ElapsedTime({ stopwatch }: { stopwatch: Stopwatch }): ReactNode {
       {formatClock(seconds)}
     </span>
   );
-}
+});
 
 /** Takes the place of `children`: one more badge would wrap, and move the options under a finger. */
 function OfflineBadge({ children }: { children: ReactNode }): ReactNode {
@@ -42,43 +42,71 @@ function OfflineBadge({ children }: { children: ReactNode }): ReactNode {
   );
 }
 
+type ItemScope = Pick<RoundItem, 'subjectId' | 'topicId' | 'difficulty'>;
+
+/** Memoised, like the header's other parts, so that a verdict renders only the score. */
+const RoundHeading = memo(function RoundHeading({
+  title,
+  subjectId,
+  topicId,
+  difficulty,
+}: ItemScope & { title: string }): ReactNode {
+  const subject = findSubject(subjectId);
+  return (
+    <div className="spread round__heading">
+      <div className="round__names">
+        <h1 className="round__title">{title}</h1>
+        {subject && (
+          <p className="muted">
+            {subject.name !== title && `${subject.name} · `}
+            {findTopic(subjectId, topicId)?.name}
+          </p>
+        )}
+      </div>
+      <div className="cluster">
+        <OfflineBadge>{subject && <Badge>{subject.group.name}</Badge>}</OfflineBadge>
+        <Badge tone="pen">{DIFFICULTY_NAMES[difficulty]}</Badge>
+      </div>
+    </div>
+  );
+});
+
 interface RoundHeaderProps {
   title: string;
   backTo: string;
-  play: Play;
+  /** The current item. */
+  item: ItemScope;
+  items: RoundItem[];
+  stopwatch: Stopwatch;
   onRestart?(): void;
 }
 
-export function RoundHeader({ title, backTo, play, onRestart }: RoundHeaderProps): ReactNode {
-  const { item, items } = play;
-  const subject = findSubject(item.subjectId);
+export function RoundHeader({
+  title,
+  backTo,
+  item,
+  items,
+  stopwatch,
+  onRestart,
+}: RoundHeaderProps): ReactNode {
   const answeredCount = items.filter(({ answered }) => answered).length;
   return (
     <header className="round__header">
       <BackLink to={backTo} label="Voltar" />
       <div className="cluster">
-        <ElapsedTime stopwatch={play.stopwatch} />
+        <ElapsedTime stopwatch={stopwatch} />
         <span className="round__gauge" role="group" aria-label="Acertos">
           <Target size={16} />
           {countItems(items).score}/{items.length}
         </span>
         {onRestart && <RestartButton onRestart={onRestart} />}
       </div>
-      <div className="spread round__heading">
-        <div className="round__names">
-          <h1 className="round__title">{title}</h1>
-          {subject && (
-            <p className="muted">
-              {subject.name !== title && `${subject.name} · `}
-              {findTopic(item.subjectId, item.topicId)?.name}
-            </p>
-          )}
-        </div>
-        <div className="cluster">
-          <OfflineBadge>{subject && <Badge>{subject.group.name}</Badge>}</OfflineBadge>
-          <Badge tone="pen">{DIFFICULTY_NAMES[item.difficulty]}</Badge>
-        </div>
-      </div>
+      <RoundHeading
+        title={title}
+        subjectId={item.subjectId}
+        topicId={item.topicId}
+        difficulty={item.difficulty}
+      />
       <Meter label="Exercícios respondidos" value={answeredCount} max={items.length} />
     </header>
   );

@@ -3,7 +3,7 @@ import { startTransition, useEffect, useEffectEvent, useState, type ReactNode } 
 import { usePageTitle } from '../../hooks/usePageTitle.ts';
 import { countItems } from '../../offline/playedItems.ts';
 import { formatPercent } from '../../utils/format.ts';
-import { runWhenIdle } from '../../utils/idle.ts';
+import { runWhenIdle, waitForPaint } from '../../utils/idle.ts';
 import { toast } from '../../utils/toast.ts';
 import { usePreparedQuestions } from '../Question/usePreparedQuestions.ts';
 import { RoundHeader } from './RoundHeader.tsx';
@@ -36,15 +36,20 @@ function announceResult(items: RoundItem[]): void {
   );
 }
 
-/** The current item's index and, while the student reads its solution, the next item's. */
+/**
+ * The indexes of the mounted turns. The next turn is mounted while the student reads a solution,
+ * and the previous one is unmounted after the paint, so that moving on only swaps two cards.
+ */
 function useTurnIndexes({ item, index, nextIndex }: Play): number[] {
   const [preparedIndex, setPreparedIndex] = useState<number>();
+  const [paintedIndex, setPaintedIndex] = useState(index);
   const hasVerdict = item.verdict !== null;
   useEffect(() => {
     if (!hasVerdict || nextIndex < 0) return;
     return runWhenIdle(() => startTransition(() => setPreparedIndex(nextIndex)));
   }, [hasVerdict, nextIndex]);
-  return preparedIndex === nextIndex ? [index, nextIndex] : [index];
+  useEffect(() => void waitForPaint().then(() => setPaintedIndex(index)), [index]);
+  return [...new Set([paintedIndex, index, preparedIndex === nextIndex ? nextIndex : index])];
 }
 
 /** Plays the items of `round` in any mode. Every answer goes through the outbox. */
@@ -76,7 +81,14 @@ export function RoundPlayer<R extends Round>({
 
   return (
     <div className="page page--narrow page--focused round">
-      <RoundHeader title={title} backTo={backTo} play={play} onRestart={onRestart} />
+      <RoundHeader
+        title={title}
+        backTo={backTo}
+        item={play.item}
+        items={play.items}
+        stopwatch={play.stopwatch}
+        onRestart={onRestart}
+      />
       {remark?.(round, play.item)}
       {turnIndexes.map((index) => (
         <Turn key={index} roundId={round.id} play={play} index={index} onFinish={finish} />

@@ -1,7 +1,6 @@
-import type { RoundItem, Verdict } from '@crivo/common/round.ts';
 import { optionLetter } from '@crivo/common/text.ts';
 import { Lightbulb } from 'lucide-react';
-import { useEffect, useLayoutEffect, useRef, useState, type ReactNode } from 'react';
+import { useEffect, useState, type ReactNode } from 'react';
 import { useHasPainted } from '../../hooks/useHasPainted.ts';
 import { useShortcut } from '../../hooks/useShortcut.ts';
 import type { PlayedItem } from '../../offline/playedItems.ts';
@@ -34,22 +33,6 @@ function reveal(outcome: HTMLElement | null): void {
   outcome?.scrollIntoView({ block: 'nearest' });
 }
 
-/** The solution and the toast take far longer than the verdict, which therefore paints first. */
-function Outcome({ item, verdict }: { item: RoundItem; verdict: Verdict }): ReactNode {
-  const container = useRef<HTMLDivElement>(null);
-  const hasPainted = useHasPainted();
-  useVerdictToast(hasPainted && !verdict.annulled ? verdict.correct : undefined);
-  useLayoutEffect(() => {
-    if (hasPainted) reveal(container.current);
-  }, [hasPainted]);
-  return (
-    <div ref={container} tabIndex={-1} className="stack">
-      <VerdictNotice verdict={verdict} />
-      {hasPainted && <Solution item={item} verdict={verdict} />}
-    </div>
-  );
-}
-
 /** The toast lasts no longer than the question that it is about. */
 function useVerdictToast(isCorrect: boolean | undefined): void {
   useEffect(() => {
@@ -64,7 +47,7 @@ function useVerdictToast(isCorrect: boolean | undefined): void {
 interface TurnProps {
   roundId: string;
   play: Play;
-  /** The turn is hidden, and laid out in advance, until `play.index` reaches it. */
+  /** The turn is hidden unless this is `play.index`. */
   index: number;
   onFinish(): void;
 }
@@ -77,7 +60,12 @@ export function Turn({ roundId, play, index, onFinish }: TurnProps): ReactNode {
   const [selection, setSelection] = useState<number | null>(null);
   const [hintUsed, openHint] = useHint(roundId, item);
   const [isSending, setSending] = useState(false);
-  const isBusy = useStore(serverReachable) && isSending && !verdict;
+  // The solution, the toast and the bar take far longer than the verdict, which paints first.
+  const isVerdictPainted = useHasPainted(verdict !== null);
+  const isBusy = useStore(serverReachable) && isSending && !isVerdictPainted;
+  useVerdictToast(
+    isCurrent && isVerdictPainted && !verdict?.annulled ? verdict?.correct : undefined,
+  );
   const isLast = play.nextIndex < 0;
   const onward = isLast ? 'Finalizar Sessão' : 'Próximo Exercício';
 
@@ -89,7 +77,7 @@ export function Turn({ roundId, play, index, onFinish }: TurnProps): ReactNode {
   }
 
   function proceed(): void {
-    if (isBusy) return;
+    if (isBusy && !verdict) return;
     if (answered) return isLast ? onFinish() : play.showNext();
     if (selection !== null) void confirm(selection);
   }
@@ -137,11 +125,12 @@ export function Turn({ roundId, play, index, onFinish }: TurnProps): ReactNode {
           )}
         </Question>
         {verdict && (
-          <>
-            <Outcome item={item} verdict={verdict} />
-            <ItemTools item={item} />
-          </>
+          <div ref={isVerdictPainted ? reveal : null} tabIndex={-1} className="stack">
+            <VerdictNotice verdict={verdict} />
+            {isVerdictPainted && <Solution item={item} verdict={verdict} />}
+          </div>
         )}
+        {verdict && isVerdictPainted && <ItemTools item={item} />}
         {isSettled && !verdict && (
           <div ref={reveal} tabIndex={-1}>
             <PendingNotice item={item} />

@@ -1,9 +1,15 @@
+import type { Verdict } from '@crivo/common/round.ts';
+import type { ReactNode } from 'react';
 import { flushSync } from 'react-dom';
 import { createRoot } from 'react-dom/client';
+import { StaticRouter } from 'react-router-dom';
 import { runWhenIdle } from '../../utils/idle.ts';
+import { Question } from '../Question/index.tsx';
+import { textsOf, type QuestionText } from '../Question/texts.ts';
 import { preloadRichText } from '../RichText/index.tsx';
-import { Question } from './index.tsx';
-import { textsOf, type QuestionText } from './texts.ts';
+import { RoundHeader } from './RoundHeader.tsx';
+import { createStopwatch } from './stopwatch.ts';
+import { VerdictNotice } from './VerdictNotice.tsx';
 
 /** The commonest markup, TeX commands and kinds of figure. The code span loads the timer's font. */
 const SAMPLES: QuestionText[] = [
@@ -23,6 +29,39 @@ const SAMPLES: QuestionText[] = [
   },
 ].map((texts) => ({ ...texts, imageUrl: null, source: null }));
 
+const SAMPLE_SCOPE = { subjectId: 'mat-em', topicId: 'funcoes', difficulty: 'basico' } as const;
+
+const SAMPLE_VERDICT: Verdict = {
+  choice: 0,
+  hintUsed: false,
+  correct: false,
+  correctChoice: 1,
+  explanation: null,
+  feedback: null,
+  annulled: false,
+};
+
+function SampleRound({ sample, verdict }: { sample: QuestionText; verdict?: Verdict }): ReactNode {
+  return (
+    <StaticRouter location="/">
+      <RoundHeader
+        title="Exemplo"
+        backTo="/"
+        item={SAMPLE_SCOPE}
+        items={[]}
+        stopwatch={createStopwatch(0, 0)}
+      />
+      <Question
+        item={sample}
+        choice={0}
+        correctChoice={verdict?.correctChoice}
+        onChoose={verdict ? undefined : () => {}}
+      />
+      {verdict && <VerdictNotice verdict={verdict} />}
+    </StaticRouter>
+  );
+}
+
 const renderedSamples = new Set<QuestionText>();
 
 /** Lays `sample` out, open and then graded, and removes it within the same task. */
@@ -31,8 +70,8 @@ function renderSample(sample: QuestionText): void {
   renderedSamples.add(sample);
   const container = document.body.appendChild(document.createElement('div'));
   const root = createRoot(container);
-  for (const state of [{ onChoose: () => {} }, { correctChoice: 1 }]) {
-    flushSync(() => root.render(<Question item={sample} choice={0} {...state} />));
+  for (const verdict of [undefined, SAMPLE_VERDICT]) {
+    flushSync(() => root.render(<SampleRound sample={sample} verdict={verdict} />));
     container.getBoundingClientRect();
   }
   root.unmount();

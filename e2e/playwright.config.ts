@@ -2,11 +2,11 @@ import { availableParallelism } from "node:os";
 import { defineConfig } from "@playwright/test";
 import { findHeadlessChromium } from "../dev/chromium.ts";
 
-/** A test's page is too short-lived to repay an optimising compiler, helper threads or a GPU process. */
+/** A test's page is too short-lived to repay eager or optimising compilation, helper threads or a GPU process. */
 const LOW_CPU_FLAGS = [
     "--disable-gpu",
     "--in-process-gpu",
-    "--js-flags=--single-threaded --max-opt=1 --min-semi-space-size=16",
+    "--js-flags=--single-threaded --max-lazy --max-opt=1 --min-semi-space-size=16",
 ];
 
 export default defineConfig({

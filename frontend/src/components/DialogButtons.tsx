@@ -3,14 +3,16 @@ import { Button } from './Button.tsx';
 
 export interface DialogButtonsProps {
   submitLabel: string;
+  cancelLabel?: string;
   danger?: boolean;
   blocked?: boolean;
-  busy: boolean;
+  busy?: boolean;
   onCancel(): void;
 }
 
 export function DialogButtons({
   submitLabel,
+  cancelLabel = 'Cancelar',
   danger,
   blocked,
   busy,
@@ -19,7 +21,7 @@ export function DialogButtons({
   return (
     <div className="dialog__actions">
       <Button variant="secondary" onClick={onCancel}>
-        Cancelar
+        {cancelLabel}
       </Button>
       <Button type="submit" variant={danger ? 'danger' : 'primary'} disabled={blocked} busy={busy}>
         {submitLabel}

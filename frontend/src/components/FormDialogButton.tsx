@@ -2,6 +2,7 @@ import { useState, type ComponentProps, type ReactNode } from 'react';
 import { useAction, type FailureReport } from '../hooks/useAction.ts';
 import { Button } from './Button.tsx';
 import { Dialog } from './Dialog.tsx';
+import { DialogButtons } from './DialogButtons.tsx';
 import { Form, type FormValues } from './Form.tsx';
 
 type TriggerProps = Pick<
@@ -28,7 +29,7 @@ export function FormDialogButton({
   title = label,
   submitLabel = label,
   variant = 'secondary',
-  cancelLabel = 'Cancelar',
+  cancelLabel,
   failureReport = 'Não foi possível concluir',
   danger,
   onSubmit,
@@ -50,14 +51,13 @@ export function FormDialogButton({
             onSubmit={(values) => run(() => onSubmit(values).then(closeDialog))}
           >
             {children}
-            <div className="dialog__actions">
-              <Button variant="secondary" onClick={closeDialog}>
-                {cancelLabel}
-              </Button>
-              <Button type="submit" variant={danger ? 'danger' : 'primary'} busy={busy}>
-                {submitLabel}
-              </Button>
-            </div>
+            <DialogButtons
+              submitLabel={submitLabel}
+              cancelLabel={cancelLabel}
+              danger={danger}
+              busy={busy}
+              onCancel={closeDialog}
+            />
           </Form>
         </Dialog>
       )}

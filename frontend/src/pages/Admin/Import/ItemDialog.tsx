@@ -6,6 +6,7 @@ import { Plus, X } from 'lucide-react';
 import { useState, type FormEvent, type ReactNode } from 'react';
 import { Button, IconButton } from '../../../components/Button.tsx';
 import { Dialog } from '../../../components/Dialog.tsx';
+import { DialogButtons } from '../../../components/DialogButtons.tsx';
 import { Field, TextField } from '../../../components/Field.tsx';
 import { Notice } from '../../../components/Notice.tsx';
 
@@ -117,12 +118,7 @@ export function ItemDialog({ item, onSave, onClose }: ItemDialogProps): ReactNod
           value={draft.source}
           onChange={({ target }) => changeDraft({ source: target.value })}
         />
-        <div className="dialog__actions">
-          <Button variant="secondary" onClick={onClose}>
-            Cancelar
-          </Button>
-          <Button type="submit">Salvar correção</Button>
-        </div>
+        <DialogButtons submitLabel="Salvar correção" onCancel={onClose} />
       </form>
     </Dialog>
   );

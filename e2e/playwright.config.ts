@@ -2,7 +2,7 @@ import { availableParallelism } from "node:os";
 import { defineConfig } from "@playwright/test";
 import { findHeadlessChromium } from "../dev/chromium.ts";
 
-/** A test's page is too short-lived to repay eager or optimising compilation, helper threads or a GPU process. */
+/** A test's page is too short-lived to repay eager or optimised code, threads or a GPU process. */
 const LOW_CPU_FLAGS = [
     "--disable-gpu",
     "--in-process-gpu",

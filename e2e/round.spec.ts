@@ -98,6 +98,12 @@ test.describe("a question", () => {
         await expect(getButton(page, "Confirmar Resposta").locator(".spinner")).toBeVisible();
     });
 
+    test("sends each answer in a tab that paints no frame", async ({ page, student }) => {
+        await page.evaluate(() => (window.requestAnimationFrame = () => 0));
+        await playChoices(page, [RIGHT, RIGHT]);
+        await expectStoredAnswers(student, { total: 2, correct: 2 });
+    });
+
     test("stays when Reiniciar is declined", async ({ page }) => {
         await playChoices(page, [RIGHT]);
         await getButton(page, "Reiniciar").click();

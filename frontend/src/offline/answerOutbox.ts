@@ -35,6 +35,7 @@ async function sendBatch(entries: EntryOfKind<'answer'>[]): Promise<void> {
   ]);
   answerOutcomes.set({ ...answerOutcomes.get(), ...Object.fromEntries(received) });
   reportRefusals(outcomes);
+  // Storing the verdicts and removing the entries would delay the verdict's frame.
   await waitForPaint();
   const graded = results.flatMap(({ entry, outcome }) =>
     outcome.status === 'graded' ? [{ ...entry.answer, verdict: outcome.verdict }] : [],

@@ -44,7 +44,7 @@
   padding: 20px 24px;
 }
 
-/* The next or previous question. It keeps its width, so that showing it needs no new layout of its content. */
+/* The next or previous question. It keeps its width, so that showing it needs no new layout. */
 .round__card[hidden] {
   display: none;
 

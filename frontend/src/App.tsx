@@ -1,18 +1,15 @@
 import type { User } from '@crivo/common/account.ts';
 import { QueryClientProvider } from '@tanstack/react-query';
 import { useEffect, type ReactNode } from 'react';
-import { useRoutes } from 'react-router-dom';
 import { installTranslationResilience } from 'translation-resilience';
 import { SessionProvider } from './contexts/SessionProvider.tsx';
 import { OfflineSync } from './offline/OfflineSync.tsx';
-import { routes } from './routes/index.tsx';
-import { useFreshCode } from './routes/freshCode.tsx';
+import { CurrentRoute } from './routes/CurrentRoute.tsx';
 import { PagePrefetch } from './routes/PagePrefetch.tsx';
 import { queryClient } from './services/queryClient.ts';
 import { guardDoubleTaps } from './utils/doubleTap.ts';
 
 export function App({ initialUser }: { initialUser?: User }): ReactNode {
-  useFreshCode();
   useEffect(() => guardDoubleTaps(), []);
   // A page translator replaces text nodes that React owns. `eager` also covers translators that
   // don't mark <html> first.
@@ -22,7 +19,7 @@ export function App({ initialUser }: { initialUser?: User }): ReactNode {
       <SessionProvider initialUser={initialUser}>
         <OfflineSync />
         <PagePrefetch />
-        {useRoutes(routes)}
+        <CurrentRoute />
       </SessionProvider>
     </QueryClientProvider>
   );

@@ -227,7 +227,8 @@
     padding-bottom: calc(var(--tab-bar-height) + env(safe-area-inset-bottom));
   }
 
+  /* Unlike `display: none`, this keeps the bar's layout for the next page. */
   .sheet:has(.page--focused) + .tab-bar {
-    display: none;
+    visibility: hidden;
   }
 }

@@ -1,5 +1,5 @@
 import { memo, type ReactNode } from 'react';
-import { NavLink } from 'react-router-dom';
+import { Link, useLocation } from 'react-router-dom';
 import type { Destination } from '../../data/navigation.ts';
 
 interface DestinationLinkProps extends Destination {
@@ -7,18 +7,26 @@ interface DestinationLinkProps extends Destination {
   iconSize: number;
 }
 
-/** Memoised, so that a change of page doesn't render every icon of both bars again. */
-export const DestinationLink = memo(function DestinationLink({
+const DestinationIcon = memo(function DestinationIcon({
+  icon: Icon,
+  iconSize,
+}: Pick<DestinationLinkProps, 'icon' | 'iconSize'>): ReactNode {
+  return <Icon size={iconSize} />;
+});
+
+/** Both bars render on each change of page, and NavLink would parse a URL for every link. */
+export function DestinationLink({
   to,
   label,
-  icon: Icon,
+  icon,
   block,
   iconSize,
 }: DestinationLinkProps): ReactNode {
+  const isCurrent = `${useLocation().pathname}/`.startsWith(`${to}/`);
   return (
-    <NavLink to={to} className={`${block}__link`}>
-      <Icon size={iconSize} />
+    <Link to={to} className={`${block}__link`} aria-current={isCurrent ? 'page' : undefined}>
+      <DestinationIcon icon={icon} iconSize={iconSize} />
       <span className={`${block}__label`}>{label}</span>
-    </NavLink>
+    </Link>
   );
-});
+}

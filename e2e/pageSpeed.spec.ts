@@ -17,7 +17,7 @@ function recordRequests(page: Page) {
 async function prepareSecondQuestion(page: Page) {
     await page.goto(FORMULA_ROUND);
     await confirmChoice(page, 0);
-    await page.locator(".round__card[hidden]").waitFor({ state: "attached" });
+    await page.locator(".round__turn[hidden]").waitFor({ state: "attached" });
 }
 
 test("the landing loads at most 120 kB of scripts and stylesheets", async ({ page }) => {

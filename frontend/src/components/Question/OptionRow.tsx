@@ -13,6 +13,7 @@ interface OptionRowProps {
   /** For the key and for a wrong choice, once the key is revealed. */
   outcome: 'right' | 'wrong' | undefined;
   struck: boolean;
+  hidesStrikeButton?: boolean;
   /** Without it the option is locked. */
   onChoose?(): void;
   onStrike?(): void;
@@ -26,6 +27,7 @@ export const OptionRow = memo(function OptionRow({
   chosen,
   outcome,
   struck,
+  hidesStrikeButton,
   onChoose,
   onStrike,
 }: OptionRowProps): ReactNode {
@@ -48,7 +50,8 @@ export const OptionRow = memo(function OptionRow({
           {outcome && <ChoiceMark right={outcome === 'right'} />}
         </span>
       </label>
-      {onStrike && (
+      {onStrike && hidesStrikeButton && <span className="icon-button" />}
+      {onStrike && !hidesStrikeButton && (
         <IconButton
           icon={struck ? Undo2 : Scissors}
           label={`Riscar a opção ${letter}`}

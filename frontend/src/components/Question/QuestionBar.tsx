@@ -7,20 +7,26 @@ const BAR_HEIGHT_PX = 70;
 const VISIBLE_SHARE = 0.7;
 
 function findLastOption(bar: HTMLElement | null): Element | null | undefined {
-  return bar?.parentElement?.querySelector('.question__options:not([hidden] *) > :last-child');
+  return bar?.parentElement?.querySelector('.question__options > :last-child');
+}
+
+interface QuestionBarProps {
+  /** False while the question is hidden, when the options' position can't be observed. */
+  isShown?: boolean;
+  children: ReactNode;
 }
 
 /**
  * The sticky bar under a question, with a cue while it hides the last option. It must share its
  * parent, and its `key`, with the question.
  */
-export function QuestionBar({ children }: { children: ReactNode }): ReactNode {
+export function QuestionBar({ isShown = true, children }: QuestionBarProps): ReactNode {
   const bar = useRef<HTMLDivElement>(null);
   const [hidesOption, setHidesOption] = useState(false);
 
   useEffect(() => {
     const lastOption = findLastOption(bar.current);
-    if (!lastOption) return;
+    if (!isShown || !lastOption) return;
     // The large top margin counts an option that was scrolled past as seen.
     const observer = new IntersectionObserver(
       (entries) => setHidesOption((entries.at(-1)?.intersectionRatio ?? 1) < VISIBLE_SHARE),
@@ -28,7 +34,7 @@ export function QuestionBar({ children }: { children: ReactNode }): ReactNode {
     );
     observer.observe(lastOption);
     return () => observer.disconnect();
-  }, []);
+  }, [isShown]);
 
   return (
     <div ref={bar} className={bem('action-bar', hidesOption && 'cued')}>

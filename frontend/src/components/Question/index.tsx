@@ -15,6 +15,8 @@ interface QuestionProps {
   onChoose?(choice: number | null): void;
   /** Letters choose, and with Shift strike out. For the one question that fills a page. */
   shortcuts?: boolean;
+  /** Leaves their space empty, so that showing them later wraps no text. */
+  hidesStrikeButtons?: boolean;
   /** The indexes of the options that start struck out. */
   initialStrikes?: number[];
   onStrikesChange?(strikes: number[]): void;
@@ -29,6 +31,7 @@ export function Question({
   correctChoice,
   onChoose,
   shortcuts,
+  hidesStrikeButtons,
   initialStrikes = [],
   onStrikesChange,
   children,
@@ -65,6 +68,7 @@ export function Question({
       (_, place) => optionLetter(place) === event.key.toUpperCase(),
     );
     if (!shortcuts || !onChoose || index < 0 || event.repeat) return;
+    if (group.current?.closest('[hidden]')) return;
     event.preventDefault();
     if (event.shiftKey) return toggleStrike(index);
     choose(index);
@@ -94,6 +98,7 @@ export function Question({
             chosen={index === choice}
             outcome={getOutcome(index)}
             struck={!isRevealed && struck.includes(index)}
+            hidesStrikeButton={hidesStrikeButtons}
             onChoose={onChoose && (() => choose(index))}
             onStrike={onChoose && !isRevealed ? () => toggleStrike(index) : undefined}
           />

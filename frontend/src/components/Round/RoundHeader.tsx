@@ -4,7 +4,6 @@ import type { RoundItem } from '@crivo/common/round.ts';
 import { CloudOff, Target, Timer } from 'lucide-react';
 import { memo, useEffect, useState, type ReactNode } from 'react';
 import { countUnsentAnswers, outbox } from '../../offline/outbox.ts';
-import { countItems } from '../../offline/playedItems.ts';
 import { serverReachable } from '../../services/http.ts';
 import { formatClock } from '../../utils/format.ts';
 import { useStore } from '../../utils/store.ts';
@@ -71,25 +70,25 @@ const RoundHeading = memo(function RoundHeading({
   );
 });
 
-interface RoundHeaderProps {
+interface RoundHeaderProps extends ItemScope {
   title: string;
   backTo: string;
-  /** The current item. */
-  item: ItemScope;
-  items: RoundItem[];
+  score: number;
+  answeredCount: number;
+  itemCount: number;
   stopwatch: Stopwatch;
   onRestart?(): void;
 }
 
-export function RoundHeader({
-  title,
+export const RoundHeader = memo(function RoundHeader({
   backTo,
-  item,
-  items,
+  score,
+  answeredCount,
+  itemCount,
   stopwatch,
   onRestart,
+  ...heading
 }: RoundHeaderProps): ReactNode {
-  const answeredCount = items.filter(({ answered }) => answered).length;
   return (
     <header className="round__header">
       <BackLink to={backTo} label="Voltar" />
@@ -97,17 +96,12 @@ export function RoundHeader({
         <ElapsedTime stopwatch={stopwatch} />
         <span className="round__gauge" role="group" aria-label="Acertos">
           <Target size={16} />
-          {countItems(items).score}/{items.length}
+          {score}/{itemCount}
         </span>
         {onRestart && <RestartButton onRestart={onRestart} />}
       </div>
-      <RoundHeading
-        title={title}
-        subjectId={item.subjectId}
-        topicId={item.topicId}
-        difficulty={item.difficulty}
-      />
-      <Meter label="Exercícios respondidos" value={answeredCount} max={items.length} />
+      <RoundHeading {...heading} />
+      <Meter label="Exercícios respondidos" value={answeredCount} max={itemCount} />
     </header>
   );
-}
+});

@@ -1,14 +1,12 @@
 import type { Round, RoundItem } from '@crivo/common/round.ts';
-import { startTransition, useEffect, useEffectEvent, useState, type ReactNode } from 'react';
+import { useEffect, useEffectEvent, type ReactNode } from 'react';
 import { usePageTitle } from '../../hooks/usePageTitle.ts';
 import { countItems } from '../../offline/playedItems.ts';
 import { formatPercent } from '../../utils/format.ts';
-import { runWhenIdle, waitForPaint } from '../../utils/idle.ts';
 import { toast } from '../../utils/toast.ts';
-import { usePreparedQuestions } from '../Question/usePreparedQuestions.ts';
 import { RoundHeader } from './RoundHeader.tsx';
-import { Turn } from './Turn.tsx';
-import { usePlay, type Play } from './usePlay.ts';
+import { TurnSequence } from './TurnSequence.tsx';
+import { usePlay } from './usePlay.ts';
 import './round.css';
 
 export interface RoundFraming<R extends Round> {
@@ -36,22 +34,6 @@ function announceResult(items: RoundItem[]): void {
   );
 }
 
-/**
- * The indexes of the mounted turns. The next turn is mounted while the student reads a solution,
- * and the previous one is unmounted after the paint, so that moving on only swaps two cards.
- */
-function useTurnIndexes({ item, index, nextIndex }: Play): number[] {
-  const [preparedIndex, setPreparedIndex] = useState<number>();
-  const [paintedIndex, setPaintedIndex] = useState(index);
-  const hasVerdict = item.verdict !== null;
-  useEffect(() => {
-    if (!hasVerdict || nextIndex < 0) return;
-    return runWhenIdle(() => startTransition(() => setPreparedIndex(nextIndex)));
-  }, [hasVerdict, nextIndex]);
-  useEffect(() => void waitForPaint().then(() => setPaintedIndex(index)), [index]);
-  return [...new Set([paintedIndex, index, preparedIndex === nextIndex ? nextIndex : index])];
-}
-
 /** Plays the items of `round` in any mode. Every answer goes through the outbox. */
 export function RoundPlayer<R extends Round>({
   round,
@@ -65,10 +47,9 @@ export function RoundPlayer<R extends Round>({
 }: RoundPlayerProps<R>): ReactNode {
   usePageTitle(title);
   const play = usePlay(round, onRefused);
-  usePreparedQuestions(round.items, round.items[play.nextIndex]);
-  const turnIndexes = useTurnIndexes(play);
 
-  const isComplete = play.items.every(({ answered }) => answered);
+  const answeredCount = play.items.filter(({ answered }) => answered).length;
+  const isComplete = answeredCount === play.items.length;
   const handleLastAnswer = useEffectEvent(() => onLastAnswer?.());
   useEffect(() => {
     if (isComplete) handleLastAnswer();
@@ -79,20 +60,29 @@ export function RoundPlayer<R extends Round>({
     onFinish(play.stopwatch.readCompletedSeconds());
   }
 
+  function renderHeader(item: RoundItem): ReactNode {
+    return (
+      <>
+        <RoundHeader
+          title={title}
+          backTo={backTo}
+          subjectId={item.subjectId}
+          topicId={item.topicId}
+          difficulty={item.difficulty}
+          score={countItems(play.items).score}
+          answeredCount={answeredCount}
+          itemCount={play.items.length}
+          stopwatch={play.stopwatch}
+          onRestart={onRestart}
+        />
+        {remark?.(round, item)}
+      </>
+    );
+  }
+
   return (
     <div className="page page--narrow page--focused round">
-      <RoundHeader
-        title={title}
-        backTo={backTo}
-        item={play.item}
-        items={play.items}
-        stopwatch={play.stopwatch}
-        onRestart={onRestart}
-      />
-      {remark?.(round, play.item)}
-      {turnIndexes.map((index) => (
-        <Turn key={index} roundId={round.id} play={play} index={index} onFinish={finish} />
-      ))}
+      <TurnSequence round={round} play={play} renderHeader={renderHeader} onFinish={finish} />
     </div>
   );
 }

@@ -1,11 +1,10 @@
 import { optionLetter } from '@crivo/common/text.ts';
 import { Lightbulb } from 'lucide-react';
-import { useEffect, useState, type ReactNode } from 'react';
+import { memo, useEffect, useRef, useState, type ReactNode } from 'react';
 import { useHasPainted } from '../../hooks/useHasPainted.ts';
 import { useShortcut } from '../../hooks/useShortcut.ts';
 import type { PlayedItem } from '../../offline/playedItems.ts';
 import { serverReachable } from '../../services/http.ts';
-import { runWhenIdle } from '../../utils/idle.ts';
 import { useStore } from '../../utils/store.ts';
 import { dismissToast, toast } from '../../utils/toast.ts';
 import { Button } from '../Button.tsx';
@@ -14,19 +13,13 @@ import { Hint } from '../Question/Explanation.tsx';
 import { Question } from '../Question/index.tsx';
 import { QuestionBar } from '../Question/QuestionBar.tsx';
 import { Solution } from '../Question/Solution.tsx';
-import { arrive } from './arrive.ts';
 import { ItemTools } from './ItemTools.tsx';
 import { useHint } from './useHint.ts';
-import type { Play } from './usePlay.ts';
+import { findNextIndex, type Play } from './usePlay.ts';
 import { PendingNotice, VerdictNotice } from './VerdictNotice.tsx';
 
 /** After this long without a verdict, the student may go on. */
 const VERDICT_TIMEOUT_MS = 3_000;
-
-/** A ref. The browser lays out hidden content only when it is measured, and keeps the result. */
-function layOutWhenIdle(element: HTMLElement | null): () => void {
-  return runWhenIdle(() => element?.getBoundingClientRect());
-}
 
 function reveal(outcome: HTMLElement | null): void {
   outcome?.focus({ preventScroll: true });
@@ -47,15 +40,27 @@ function useVerdictToast(isCorrect: boolean | undefined): void {
 interface TurnProps {
   roundId: string;
   play: Play;
-  /** The turn is hidden unless this is `play.index`. */
   index: number;
+  /** Whether the last painted frame shows this turn. */
+  isPainted: boolean;
+  /** False in a round's first frame, which paints only what is to be read. */
+  hasControls: boolean;
+  onNext(nextIndex: number): void;
   onFinish(): void;
 }
 
-/** One question of a round: choosing, the verdict, and the way on. */
-export function Turn({ roundId, play, index, onFinish }: TurnProps): ReactNode {
+/** One question of a round: choosing, the verdict, and the way on. Hidden, it ignores the keys. */
+export const Turn = memo(function Turn({
+  roundId,
+  play,
+  index,
+  isPainted,
+  hasControls,
+  onNext,
+  onFinish,
+}: TurnProps): ReactNode {
+  const card = useRef<HTMLElement>(null);
   const item = play.items[index] as PlayedItem;
-  const isCurrent = index === play.index;
   const { verdict, answered } = item;
   const [selection, setSelection] = useState<number | null>(null);
   const [hintUsed, openHint] = useHint(roundId, item);
@@ -63,27 +68,27 @@ export function Turn({ roundId, play, index, onFinish }: TurnProps): ReactNode {
   // The solution, the toast and the bar take far longer than the verdict, which paints first.
   const isVerdictPainted = useHasPainted(verdict !== null);
   const isBusy = useStore(serverReachable) && isSending && !isVerdictPainted;
-  useVerdictToast(
-    isCurrent && isVerdictPainted && !verdict?.annulled ? verdict?.correct : undefined,
-  );
-  const isLast = play.nextIndex < 0;
+  useVerdictToast(isVerdictPainted && !verdict?.annulled ? verdict?.correct : undefined);
+  const nextIndex = findNextIndex(play.items, index);
+  const isLast = nextIndex < 0;
   const onward = isLast ? 'Finalizar Sessão' : 'Próximo Exercício';
 
   async function confirm(choice: number | null): Promise<void> {
     setSending(true);
     const timeout = new Promise((resolve) => setTimeout(resolve, VERDICT_TIMEOUT_MS));
-    await Promise.race([play.confirm({ choice, hintUsed }), timeout]);
+    await Promise.race([play.confirm(item, { choice, hintUsed }), timeout]);
     setSending(false);
   }
 
   function proceed(): void {
     if (isBusy && !verdict) return;
-    if (answered) return isLast ? onFinish() : play.showNext();
+    if (answered) return isLast ? onFinish() : onNext(nextIndex);
     if (selection !== null) void confirm(selection);
   }
 
   useShortcut((event, target) => {
-    if (!isCurrent || event.key !== 'Enter' || target.closest('a, button, summary')) return;
+    if (card.current?.closest('[hidden]')) return;
+    if (event.key !== 'Enter' || target.closest('a, button, summary')) return;
     event.preventDefault();
     // A key held down would confirm and then skip the explanation.
     if (!event.repeat) proceed();
@@ -92,31 +97,34 @@ export function Turn({ roundId, play, index, onFinish }: TurnProps): ReactNode {
   const isSettled = answered && !isBusy;
   return (
     <>
-      <section className="card stack round__card" hidden={!isCurrent}>
+      <section ref={card} className="card stack round__card">
         <div className="round__card-header">
-          <h2 ref={isCurrent ? arrive : layOutWhenIdle} tabIndex={-1} className="round__count">
+          <h2 tabIndex={-1} className="round__count">
             Exercício {index + 1} de {play.items.length}
           </h2>
-          {item.hint && !hintUsed && !answered && (
+          {hasControls && item.hint && !hintUsed && !answered && (
             <Button variant="quiet" small icon={Lightbulb} onClick={openHint}>
               Dica
             </Button>
           )}
-          <LessonLink
-            subjectId={item.subjectId}
-            topicId={item.topicId}
-            section={item.lessonSection}
-            className="button button--quiet button--small"
-          >
-            Aula
-          </LessonLink>
+          {hasControls && (
+            <LessonLink
+              subjectId={item.subjectId}
+              topicId={item.topicId}
+              section={item.lessonSection}
+              className="button button--quiet button--small"
+            >
+              Aula
+            </LessonLink>
+          )}
         </div>
         <Question
           item={item}
           choice={answered ? (item.attempt?.choice ?? null) : selection}
           correctChoice={verdict?.correctChoice}
           onChoose={answered ? undefined : setSelection}
-          shortcuts={isCurrent}
+          shortcuts
+          hidesStrikeButtons={!hasControls}
         >
           {hintUsed && item.hint && (
             <div ref={reveal} tabIndex={-1}>
@@ -137,8 +145,8 @@ export function Turn({ roundId, play, index, onFinish }: TurnProps): ReactNode {
           </div>
         )}
       </section>
-      {isCurrent && (
-        <QuestionBar>
+      {hasControls && (
+        <QuestionBar isShown={isPainted}>
           <p className="caption round__keys">
             <kbd>A</kbd> a <kbd>{optionLetter(item.options.length - 1)}</kbd> escolhem ·{' '}
             <kbd>Shift</kbd> + letra risca · <kbd>Enter</kbd> confirma e avança
@@ -155,4 +163,4 @@ export function Turn({ roundId, play, index, onFinish }: TurnProps): ReactNode {
       )}
     </>
   );
-}
+});

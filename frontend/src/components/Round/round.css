@@ -39,21 +39,26 @@
   font: 600 14px var(--font-mono);
 }
 
+.round__turn {
+  display: grid;
+  grid-template-columns: minmax(0, 1fr);
+  align-content: start;
+  gap: var(--page-gap);
+}
+
 .round__card {
   gap: 12px;
   padding: 20px 24px;
 }
 
 /* The next or previous question. It keeps its width, so that showing it needs no new layout. */
-.round__card[hidden] {
+.round__turn[hidden] {
   display: none;
 
   @supports (content-visibility: hidden) {
     display: grid;
     height: 0;
     margin-top: calc(-1 * var(--page-gap));
-    padding-block: 0;
-    border-block-width: 0;
     content-visibility: hidden;
   }
 }

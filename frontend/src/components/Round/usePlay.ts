@@ -11,30 +11,24 @@ import { createStopwatch, type Stopwatch } from './stopwatch.ts';
 
 export interface Play {
   items: PlayedItem[];
-  item: PlayedItem;
-  index: number;
-  /** The first other unanswered item, or -1. */
-  nextIndex: number;
   stopwatch: Stopwatch;
   /** Queues the answer to `item`. Resolves once the first try to send it has ended. */
-  confirm(attempt: Attempt): Promise<void>;
-  showNext(): void;
+  confirm(item: PlayedItem, attempt: Attempt): Promise<void>;
+}
+
+/** The first unanswered item other than the one at `index`, or -1. */
+export function findNextIndex(items: PlayedItem[], index: number): number {
+  return items.findIndex(({ answered }, otherIndex) => otherIndex !== index && !answered);
 }
 
 /** `onRefused` runs when the server refuses an answer for good, so the round can't go on. */
 export function usePlay(round: Round, onRefused?: () => void): Play {
   const items = usePlayedItems(round);
-  const [index, setIndex] = useState(() => {
-    const firstUnanswered = items.findIndex(({ answered }) => !answered);
-    return firstUnanswered < 0 ? items.length - 1 : firstUnanswered;
-  });
   const [stopwatch] = useState(() =>
     createStopwatch(round.summary.seconds, round.elapsedSeconds - round.summary.seconds),
   );
-  const item = items[index] as PlayedItem;
-  const nextIndex = items.findIndex((other) => other !== item && !other.answered);
 
-  async function confirm(attempt: Attempt): Promise<void> {
+  async function confirm(item: PlayedItem, attempt: Attempt): Promise<void> {
     const answer = {
       ...attempt,
       roundId: round.id,
@@ -51,5 +45,5 @@ export function usePlay(round: Round, onRefused?: () => void): Play {
     if (outcome?.status === 'refused') onRefused?.();
   }
 
-  return { items, item, index, nextIndex, stopwatch, confirm, showNext: () => setIndex(nextIndex) };
+  return { items, stopwatch, confirm };
 }

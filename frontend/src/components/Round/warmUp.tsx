@@ -47,8 +47,10 @@ function SampleRound({ sample, verdict }: { sample: QuestionText; verdict?: Verd
       <RoundHeader
         title="Exemplo"
         backTo="/"
-        item={SAMPLE_SCOPE}
-        items={[]}
+        {...SAMPLE_SCOPE}
+        score={verdict ? 1 : 0}
+        answeredCount={verdict ? 1 : 0}
+        itemCount={1}
         stopwatch={createStopwatch(0, 0)}
       />
       <Question

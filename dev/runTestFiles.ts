@@ -24,13 +24,14 @@ function claimFile(claimsDirectory: string, file: string): boolean {
 // Runs test files one after another in this process, each as a suite. `node --test` starts a process
 // for each file, and importing the server takes longer than most files' tests.
 // Processes that are given the same empty directory as `--claims` share the files between them.
+// `--first` names a file to run ahead of the others.
 const { values, positionals: files } = parseArgs({
     allowPositionals: true,
-    options: { claims: { type: "string" } },
+    options: { claims: { type: "string" }, first: { type: "string" } },
 });
 const environment = { ...process.env };
 
-for (const file of files) {
+for (const file of new Set(values.first ? [values.first, ...files] : files)) {
     if (values.claims && !claimFile(values.claims, file)) continue;
     await describe(file, () => import(pathToFileURL(file).href));
     restoreEnvironment(environment);

@@ -15,6 +15,8 @@ import { createThrowawayDatabase, type ThrowawayDatabase } from "./database.ts";
 import { loadTestContent } from "./testContent.ts";
 
 const API_PROCESS_COUNT = 4;
+/** Started in its alphabetical turn, it would end long after every other file. */
+const SLOWEST_API_FILE = "backend/tests/malformedInput.test.ts";
 /** The stages keep every core busy, so V8's helper threads and frequent collections only cost time. */
 const NODE_OPTIONS = "--v8-pool-size=1 --max-semi-space-size=64";
 
@@ -31,7 +33,7 @@ async function runApiTests(defer: Defer): Promise<boolean> {
     defer(() => rm(claimsDirectory, { recursive: true }));
     const outcomes = await Promise.all(
         Array.from({ length: API_PROCESS_COUNT }, () =>
-            runScript(`test:api -- --claims="${claimsDirectory}"`),
+            runScript(`test:api -- --claims="${claimsDirectory}" --first=${SLOWEST_API_FILE}`),
         ),
     );
     return !outcomes.includes(false);

@@ -36,6 +36,13 @@ test("a declined objective is not asked for again", async ({ page, student: _ })
     await expect(page.getByText("Para que você está estudando?")).toBeHidden();
 });
 
+test("the tab bar marks only the current page", async ({ page, student: _ }) => {
+    const tabBar = page.getByRole("navigation", { name: "Atalhos" });
+    await openDashboard(page);
+    await tabBar.getByText("Relatórios").click();
+    await expect(tabBar.locator("[aria-current=page]")).toHaveText("Relatórios");
+});
+
 test("the tab bar leads to the study modes, with no scrolling", async ({ page, student: _ }) => {
     await openDashboard(page);
     await page.getByRole("navigation", { name: "Atalhos" }).getByText("Estudar").click();

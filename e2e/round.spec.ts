@@ -85,6 +85,15 @@ test.describe("a question", () => {
         await expect(getButton(page, "Mais opções abaixo")).toBeHidden();
     });
 
+    test("has the cue for a question that was laid out in advance", async ({ page }) => {
+        await page.setViewportSize({ width: 360, height: 560 });
+        await confirmChoice(page, RIGHT);
+        await page.locator(".round__turn[hidden]").waitFor({ state: "attached" });
+        await getButton(page, "Próximo Exercício").click();
+        await expect(page.getByRole("heading", { name: "Exercício 2 de 3" })).toBeVisible();
+        await expect(getButton(page, "Mais opções abaixo")).toBeVisible();
+    });
+
     test("doesn't scroll when the keyboard reaches the sticky bar", async ({ page }) => {
         await page.setViewportSize({ width: 360, height: 560 });
         await getButton(page, "Não sei").focus();

@@ -1,12 +1,11 @@
 import { optionLetter } from '@crivo/common/text.ts';
 import { Lightbulb } from 'lucide-react';
-import { memo, useEffect, useRef, useState, type ReactNode } from 'react';
+import { memo, useRef, useState, type ReactNode } from 'react';
 import { useHasPainted } from '../../hooks/useHasPainted.ts';
 import { useShortcut } from '../../hooks/useShortcut.ts';
 import type { PlayedItem } from '../../offline/playedItems.ts';
 import { serverReachable } from '../../services/http.ts';
 import { useStore } from '../../utils/store.ts';
-import { dismissToast, toast } from '../../utils/toast.ts';
 import { Button } from '../Button.tsx';
 import { LessonLink } from '../Lesson/LessonLink.tsx';
 import { Hint } from '../Question/Explanation.tsx';
@@ -24,17 +23,6 @@ const VERDICT_TIMEOUT_MS = 3_000;
 function reveal(outcome: HTMLElement | null): void {
   outcome?.focus({ preventScroll: true });
   outcome?.scrollIntoView({ block: 'nearest' });
-}
-
-/** The toast lasts no longer than the question that it is about. */
-function useVerdictToast(isCorrect: boolean | undefined): void {
-  useEffect(() => {
-    if (isCorrect === undefined) return;
-    const shown = isCorrect
-      ? toast.success('Correto! 🎉', 'Parabéns, você acertou!', 2)
-      : toast.miss('Incorreto 😔', 'Não desista, continue tentando!', 2);
-    return () => dismissToast(shown);
-  }, [isCorrect]);
 }
 
 interface TurnProps {
@@ -65,10 +53,9 @@ export const Turn = memo(function Turn({
   const [selection, setSelection] = useState<number | null>(null);
   const [hintUsed, openHint] = useHint(roundId, item);
   const [isSending, setSending] = useState(false);
-  // The solution, the toast and the bar take far longer than the verdict, which paints first.
+  // The solution and the bar take far longer than the verdict, which paints first.
   const isVerdictPainted = useHasPainted(verdict !== null);
   const isBusy = useStore(serverReachable) && isSending && !isVerdictPainted;
-  useVerdictToast(isVerdictPainted && !verdict?.annulled ? verdict?.correct : undefined);
   const nextIndex = findNextIndex(play.items, index);
   const isLast = nextIndex < 0;
   const onward = isLast ? 'Finalizar Sessão' : 'Próximo Exercício';

@@ -6,6 +6,7 @@ import { usePreparedQuestions } from '../Question/usePreparedQuestions.ts';
 import { arrive } from './arrive.ts';
 import { Turn } from './Turn.tsx';
 import { findNextIndex, type Play } from './usePlay.ts';
+import { VerdictToast } from './VerdictToast.tsx';
 
 function findFirstIndex(items: PlayedItem[]): number {
   const firstUnanswered = items.findIndex(({ answered }) => !answered);
@@ -71,6 +72,7 @@ export function TurnSequence({
   return (
     <>
       {renderHeader(currentItem)}
+      {currentItem.verdict && <VerdictToast key={currentIndex} verdict={currentItem.verdict} />}
       {[...mountedIndexes].map((index) => (
         <div
           key={index}

@@ -94,6 +94,18 @@ test.describe("a question", () => {
         await expect(getButton(page, "Mais opções abaixo")).toBeVisible();
     });
 
+    test("doesn't move once it has replaced the previous one", async ({ page }) => {
+        await confirmChoice(page, RIGHT);
+        await page.locator(".round__turn[hidden]").waitFor({ state: "attached" });
+        const firstTop = await getButton(page, "Próximo Exercício").evaluate(async (button) => {
+            button.click();
+            await new Promise(requestAnimationFrame);
+            return document.querySelector(".round__turn:not([hidden])").getBoundingClientRect().top;
+        });
+        await expect(page.locator(".round__turn")).toHaveCount(1);
+        expect((await page.locator(".round__turn").boundingBox()).y).toBe(firstTop);
+    });
+
     test("doesn't scroll when the keyboard reaches the sticky bar", async ({ page }) => {
         await page.setViewportSize({ width: 360, height: 560 });
         await getButton(page, "Não sei").focus();

@@ -73,24 +73,27 @@ export function TurnSequence({
     <>
       {renderHeader(currentItem)}
       {currentItem.verdict && <VerdictToast key={currentIndex} verdict={currentItem.verdict} />}
-      {[...mountedIndexes].map((index) => (
-        <div
-          key={index}
-          ref={index === currentIndex ? focusHeading : layOutWhenIdle}
-          className="round__turn"
-          hidden={index !== currentIndex}
-        >
-          <Turn
-            roundId={round.id}
-            play={play}
-            index={index}
-            isPainted={index === paintedIndex}
-            hasControls={paintedIndex !== undefined}
-            onNext={setCurrentIndex}
-            onFinish={onFinish}
-          />
-        </div>
-      ))}
+      {/* In the page's grid, each hidden turn would add a gap. */}
+      <div>
+        {[...mountedIndexes].map((index) => (
+          <div
+            key={index}
+            ref={index === currentIndex ? focusHeading : layOutWhenIdle}
+            className="round__turn"
+            hidden={index !== currentIndex}
+          >
+            <Turn
+              roundId={round.id}
+              play={play}
+              index={index}
+              isPainted={index === paintedIndex}
+              hasControls={paintedIndex !== undefined}
+              onNext={setCurrentIndex}
+              onFinish={onFinish}
+            />
+          </div>
+        ))}
+      </div>
     </>
   );
 }

@@ -58,7 +58,6 @@
   @supports (content-visibility: hidden) {
     display: grid;
     height: 0;
-    margin-top: calc(-1 * var(--page-gap));
     content-visibility: hidden;
   }
 }

@@ -146,6 +146,9 @@ test("the weakest topic comes first, and mastery falls on its card too", async (
         await fold.click();
     await expect(topics).toHaveCount(7);
     await auditScreen(page, "reports");
+    // recordHistory leaves its round open with every answer, so resuming it would show its result.
+    await student.post("/api/practice", { ...MECHANICS, restart: true });
     await topics.first().getByRole("link", { name: "Praticar" }).click();
+    await expect(page.getByRole("heading", { name: "Exercício 1 de 10" })).toBeVisible();
     await expect(page).toHaveURL("/exercise/fis-geral/mecanica");
 });

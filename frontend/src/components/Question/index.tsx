@@ -68,12 +68,11 @@ export function Question({
       (_, place) => optionLetter(place) === event.key.toUpperCase(),
     );
     if (!shortcuts || !onChoose || index < 0 || event.repeat) return;
-    if (group.current?.closest('[hidden]')) return;
     event.preventDefault();
     if (event.shiftKey) return toggleStrike(index);
     choose(index);
     group.current?.querySelectorAll('input')[index]?.focus();
-  });
+  }, group);
 
   return (
     <div className="question">

@@ -74,12 +74,11 @@ export const Turn = memo(function Turn({
   }
 
   useShortcut((event, target) => {
-    if (card.current?.closest('[hidden]')) return;
     if (event.key !== 'Enter' || target.closest('a, button, summary')) return;
     event.preventDefault();
     // A key held down would confirm and then skip the explanation.
     if (!event.repeat) proceed();
-  });
+  }, card);
 
   const isSettled = answered && !isBusy;
   return (

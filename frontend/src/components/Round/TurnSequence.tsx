@@ -79,7 +79,7 @@ export function TurnSequence({
           <div
             key={index}
             ref={index === currentIndex ? focusHeading : layOutWhenIdle}
-            className="round__turn"
+            className="stack round__turn"
             hidden={index !== currentIndex}
           >
             <Turn

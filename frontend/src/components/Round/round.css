@@ -40,9 +40,6 @@
 }
 
 .round__turn {
-  display: grid;
-  grid-template-columns: minmax(0, 1fr);
-  align-content: start;
   gap: var(--page-gap);
 }
 
